@@ -1,3 +1,5 @@
+import { rmSync } from 'node:fs';
+
 import type { Browser, Page } from 'playwright-core';
 
 import type { Scenario } from '@/dev/scenario';
@@ -9,7 +11,7 @@ import type { Variant } from '@/scripts/screenshots/variants';
 import type { SyncRecord } from '@/shared/api-types';
 
 const ANIMATION_SETTLE_MS = 900;
-const MAX_SCROLL_COUNT = 14;
+const MAX_CAPTURE_COUNT = 20;
 
 function lengthenNames(record: SyncRecord): SyncRecord {
   if (record.type === 'profile') return { ...record, nickname: 'Maximilienne-Aurélie' };
@@ -24,14 +26,17 @@ function createScenario(scene: Scene, variant: Variant): Scenario {
     : scenario;
 }
 
-/** Scrolls the topmost vertical scroll view by most of its height; returns false at its end. */
+/** Scrolls the uncovered vertical scroll view by most of its height; returns false at its end. */
 function scrollDown(page: Page): Promise<boolean> {
   return page.evaluate(() => {
-    const scrollView = Array.from(document.querySelectorAll('div')).findLast(
-      (element) =>
-        element.scrollHeight > element.clientHeight + 8 &&
-        /auto|scroll/.test(getComputedStyle(element).overflowY),
-    );
+    const scrollView = Array.from(document.querySelectorAll('div')).findLast((element) => {
+      if (element.scrollHeight <= element.clientHeight + 8) return false;
+      const { x, y, width, height } = element.getBoundingClientRect();
+      return (
+        /auto|scroll/.test(getComputedStyle(element).overflowY) &&
+        element.contains(document.elementFromPoint(x + width / 2, y + height / 2))
+      );
+    });
     if (!scrollView) return false;
     const previousOffset = scrollView.scrollTop;
     scrollView.scrollTop += scrollView.clientHeight * 0.9;
@@ -40,12 +45,17 @@ function scrollDown(page: Page): Promise<boolean> {
 }
 
 async function saveScreenshots(page: Page, scene: Scene, pathPrefix: string): Promise<void> {
+  const { maxCaptureCount = MAX_CAPTURE_COUNT } = scene;
+  // An earlier run may have scrolled further.
+  for (let index = 2; index <= MAX_CAPTURE_COUNT; index += 1) {
+    rmSync(`${pathPrefix}-${index}.png`, { force: true });
+  }
+
   // A phone has no hover state, so the pointer must not rest on a control.
   await page.mouse.move(0, 0);
   await page.waitForTimeout(ANIMATION_SETTLE_MS);
   await page.screenshot({ path: `${pathPrefix}.png` });
-  if (!scene.isScrollable) return;
-  for (let index = 2; index <= MAX_SCROLL_COUNT && (await scrollDown(page)); index += 1) {
+  for (let index = 2; index <= maxCaptureCount && (await scrollDown(page)); index += 1) {
     await page.waitForTimeout(300);
     await page.screenshot({ path: `${pathPrefix}-${index}.png` });
   }

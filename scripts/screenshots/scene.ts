@@ -18,6 +18,9 @@ export interface Scene {
   scenario?: Scenario;
   /** Drives the app from its launch to the state to capture. */
   runSteps?(context: SceneContext): Promise<void>;
-  /** Also captures what scrolling reveals, as `name-2`, `name-3` and so on. */
-  isScrollable?: boolean;
+  /**
+   * What scrolling reveals is captured as `name-2`, `name-3` and so on. Set a limit for a long
+   * list, or for content that another scene captures.
+   */
+  maxCaptureCount?: number;
 }

@@ -134,15 +134,13 @@ export const scenes: Scene[] = [
     name: 'dashboard-empty',
     scenario: createSessionsScenario([]),
     runSteps: openDashboard,
-    isScrollable: true,
   },
   {
     name: 'dashboard-one-session',
     scenario: ONE_SESSION,
     runSteps: openDashboard,
-    isScrollable: true,
   },
-  { name: 'dashboard-month', runSteps: openDashboard, isScrollable: true },
+  { name: 'dashboard-month', runSteps: openDashboard },
   {
     name: 'dashboard-selected-bar',
     runSteps: chainSteps(openDashboard, selectPeriod(30), tapMinutesChart),
@@ -151,7 +149,6 @@ export const scenes: Scene[] = [
     name: 'dashboard-three-years',
     scenario: THREE_YEARS,
     runSteps: chainSteps(openDashboard, selectPeriod(90)),
-    isScrollable: true,
   },
   { name: 'dashboard-inactive', scenario: INACTIVE_CHILD, runSteps: openDashboard },
   { name: 'dashboard-offline', scenario: { isOnline: false }, runSteps: openDashboard },
@@ -177,7 +174,6 @@ export const scenes: Scene[] = [
     runSteps: chainSteps(openSessionList, ({ tapControl }) =>
       tapControl(new RegExp(`^${SESSION_WITH_INCORRECT_ANSWER?.passageTitle}`)),
     ),
-    isScrollable: true,
   },
   {
     name: 'session-detail-abandoned',
@@ -194,7 +190,7 @@ export const scenes: Scene[] = [
       ({ tapControl }) => tapControl(/^The Red Kite/),
     ),
   })),
-  { name: 'fluency-assessment-setup', runSteps: openAssessment, isScrollable: true },
+  { name: 'fluency-assessment-setup', runSteps: openAssessment },
   { name: 'fluency-assessment-running', runSteps: startAssessment },
   {
     name: 'fluency-assessment-paused',
@@ -222,12 +218,10 @@ export const scenes: Scene[] = [
     runSteps: chainSteps(reviewAssessment, ({ t, tapControl }) =>
       tapControl(t('fluencyAssessment.review.save')),
     ),
-    isScrollable: true,
   },
   {
     name: 'teacher-report-full',
     runSteps: chainSteps(openDashboard, openReport),
-    isScrollable: true,
   },
   {
     name: 'teacher-report-empty',
@@ -242,7 +236,7 @@ export const scenes: Scene[] = [
     name: 'teacher-report-error',
     runSteps: chainSteps(setStorageReadMode('fail'), openDashboard, openReport),
   },
-  { name: 'profile-editor-existing', runSteps: openEditor, isScrollable: true },
+  { name: 'profile-editor-existing', runSteps: openEditor },
   {
     name: 'profile-editor-delete',
     runSteps: chainSteps(openEditor, ({ t, tapControl }) =>

@@ -84,7 +84,6 @@ function buildAccessoryScene(
   return {
     name: `shop-${group}-preview`,
     scenario: JUNIOR_DRAGON,
-    isScrollable: true,
     async runSteps(context) {
       await openShopTab(context, 'accessory');
       await context.tapControl(context.t(`shop.groups.${group}`));
@@ -109,13 +108,12 @@ function buildMilestonesScene(name: string, scenario: Scenario): Scene {
   return {
     name,
     scenario,
-    isScrollable: true,
     runSteps: ({ tapControl, t }) => tapControl(t('home.milestones')),
   };
 }
 
 export const scenes: Scene[] = [
-  { name: 'home-full', scenario: JUNIOR_DRAGON, isScrollable: true },
+  { name: 'home-full', scenario: JUNIOR_DRAGON },
   { name: 'home-egg', scenario: NEW_DRAGON },
   { name: 'home-gift-box', scenario: createEquippedScenario({ isIntroduced: false }) },
   {
@@ -166,7 +164,6 @@ export const scenes: Scene[] = [
   {
     name: 'shop-insufficient-coins',
     scenario: EIGHT_COINS,
-    isScrollable: true,
     runSteps: (context) => openShopTab(context, 'food'),
   },
   {

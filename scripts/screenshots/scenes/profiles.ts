@@ -35,7 +35,7 @@ export const scenes: Scene[] = [
       await context.tapControl(context.t('parentGate.forgotPin'));
     },
   },
-  { name: 'profile-editor-first', scenario: NO_PROFILES, runSteps: openEditor, isScrollable: true },
+  { name: 'profile-editor-first', scenario: NO_PROFILES, runSteps: openEditor },
   {
     name: 'profile-editor-invalid',
     scenario: AT_PICKER,

@@ -25,8 +25,8 @@ function listPurchaseLabels(t: SceneContext['t']): string[] {
 }
 
 export const scenes: Scene[] = [
-  { ...createSettingsScene('settings-full', () => []), isScrollable: true },
-  { ...createSettingsScene('settings-offline', () => [], { isOnline: false }), isScrollable: true },
+  { ...createSettingsScene('settings-full', () => []) },
+  { ...createSettingsScene('settings-offline', () => [], { isOnline: false }) },
   createSettingsScene('settings-subscribed', (t) => [...listPurchaseLabels(t), t('common.done')]),
   createSettingsScene('settings-sign-out', (t) => [t('settings.signOut.label')]),
   {
@@ -64,11 +64,9 @@ export const scenes: Scene[] = [
   ]),
   ...(['help', 'privacy', 'terms', 'credits'] as const).map((documentId) => ({
     ...createSettingsScene(`document-${documentId}`, (t) => [t(`documents.${documentId}.title`)]),
-    isScrollable: true,
   })),
   {
     ...createSettingsScene('subscription-offer', (t) => [t('settings.plans.free.name')]),
-    isScrollable: true,
   },
   {
     name: 'subscription-loading',
