@@ -1,7 +1,8 @@
 import { vars } from 'nativewind';
 import type { ReactElement, ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
 import { Modal, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { Dialog } from 'react-native-paper';
+import { Modal as PaperModal } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { ActionButton, type ActionButtonProps } from '@/components/ui/action-button';
@@ -37,12 +38,13 @@ export function AppDialog({
   onDismiss,
   children,
 }: AppDialogProps): ReactElement {
+  const { t } = useTranslation();
   const { colors } = useAppTheme();
   // A parent's dialog would otherwise stay usable above a gate that has locked again.
   const { isLocked } = useParentGate();
   const { width, height } = useWindowDimensions();
   const insets = useSafeAreaInsets();
-  // In points: on iOS, Paper splits `style` over two nested views, which misapplies percentages.
+  // In points: on iOS, Paper splits the style over two nested views, which misapplies percentages.
   const size = {
     width: Math.min(width * 0.9, MAX_WIDTH),
     maxHeight: (height - insets.top - insets.bottom) * 0.92,
@@ -68,10 +70,12 @@ export function AppDialog({
     >
       {/* A modal is a separate view tree, outside the view that defines the color variables. */}
       <View className="flex-1" style={vars(colors)}>
-        <Dialog
+        {/* Paper's Dialog wraps this component, but does not forward the backdrop's label. */}
+        <PaperModal
           visible
           onDismiss={onDismiss}
-          style={[
+          overlayAccessibilityLabel={t('common.close')}
+          contentContainerStyle={[
             styles.dialog,
             size,
             { backgroundColor: colors.overlay, borderColor: colors.border },
@@ -106,7 +110,7 @@ export function AppDialog({
             {isDestructive && actionButtons}
           </ScrollView>
           {!isDestructive && <View className="px-5 pt-3">{actionButtons}</View>}
-        </Dialog>
+        </PaperModal>
       </View>
     </Modal>
   );
@@ -115,11 +119,9 @@ export function AppDialog({
 const styles = StyleSheet.create({
   dialog: {
     alignSelf: 'center',
-    marginHorizontal: 0,
-    marginVertical: 0,
     borderRadius: radii.sheet,
     borderWidth: 1,
   },
-  scrollView: { marginTop: 0, flexGrow: 0 },
+  scrollView: { flexGrow: 0 },
   content: { gap: 12, paddingHorizontal: 20, paddingTop: 20 },
 });
