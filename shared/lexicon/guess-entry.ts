@@ -4,7 +4,7 @@ import { splitAtOffsets } from './word-segments';
 /** Above the phonics levels 1 to 9: without a pronunciation, no word counts as decodable. */
 const UNKNOWN_WORD_LEVEL = 12;
 const GRAPHEME_PATTERN =
-  /tch|dge|igh|[cpstw]h|ck|ng(?![aeiouy])|qu|[aeiou]r(?![aeiouyr])|[aeo][wy](?![aeiou])|a[iu]|e[ae]|o[aiou]|[iu]e$|le(?=s?$)|([^aeiou])\1|./g;
+  /tch|dge|igh|[cpstw]h|ck|ng(?![aeiouy])|qu|[aeiou]r(?![aeiouyr])|[aeo][wy](?![aeiou])|a[iu]|e[ae]|o[aiou]|[iux]e$|le(?=s?$)|([^aeiou])\1|./g;
 const VOWEL_PATTERN = /[aeo][wy](?![aeiou])|a[eiu]|e[aeiu]|o[aiou]|[iu]e|[aeiou]|y(?![aeiou])/g;
 const SILENT_ENDING_PATTERN = /(?:[^aeiou]e|[^aeioucghsxz]es|[^aeioudt]ed)$/;
 const CONSONANT_LE_PATTERN = /[^aeiouylrw]le[sd]?$/;

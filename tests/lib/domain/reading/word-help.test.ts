@@ -16,6 +16,7 @@ test.each([
   ['makes', 3],
   ['These', 3],
   ['have', -1],
+  ['axe', -1],
   ['she', -1],
   ['sled', -1],
 ])('gives %s a silentEIndex of %i', (word, expectedIndex) => {
