@@ -1,8 +1,8 @@
 import { clsx } from 'clsx';
-import type { ReactElement } from 'react';
-import { ActivityIndicator } from 'react-native';
+import { type ReactElement, useState } from 'react';
+import { ActivityIndicator, type LayoutChangeEvent } from 'react-native';
 
-import { AppText } from '@/components/ui/app-text';
+import { AppText, textPresets } from '@/components/ui/app-text';
 import { Icon, type IconName } from '@/components/ui/icon';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
 import type { RaisedColors } from '@/constants/theme';
@@ -20,6 +20,9 @@ const DISABLED_COLORS: RaisedColors = { fill: 'border', edge: 'border', content:
 
 // A footer does not scroll, so a larger label would leave the content almost no height.
 const MAX_LABEL_FONT_SCALE = 1.4;
+/** In line heights: more than one line at MAX_LABEL_FONT_SCALE, and less than two lines. */
+const WRAPPED_HEIGHT_RATIO = 1.55;
+const INLINE_ICON_GAP = '\u00A0\u00A0';
 
 export interface ActionButtonProps {
   label: string;
@@ -58,6 +61,18 @@ export function ActionButton({
   const { colors } = useAppTheme();
   const { fill, edge, content } = isDisabled ? DISABLED_COLORS : VARIANT_COLORS[variant];
   const iconElement = typeof icon === 'string' ? <Icon name={icon} color={content} /> : icon;
+  const textVariant = size === 'large' ? 'button' : 'bodyBold';
+  const { fontSize, lineHeight } = textPresets[textVariant];
+  const [wrappedLabel, setWrappedLabel] = useState<string | null>(null);
+  // A wrapped Text takes the whole row and pushes a sibling icon to the edge, so the glyph is inlined.
+  const inlineIcon = label === wrappedLabel &&
+    typeof icon === 'string' &&
+    !isCompact &&
+    !isLoading && <Icon name={icon} color={content} size={fontSize} />;
+
+  function detectWrappedLabel({ nativeEvent }: LayoutChangeEvent): void {
+    if (nativeEvent.layout.height > lineHeight * WRAPPED_HEIGHT_RATIO) setWrappedLabel(label);
+  }
 
   return (
     <RaisedTouchable
@@ -75,14 +90,33 @@ export function ActionButton({
         size === 'large' ? 'min-h-14' : 'min-h-12',
       )}
     >
-      {isLoading ? <ActivityIndicator color={colors[content]} /> : !isCompact && iconElement}
+      {isLoading ? (
+        <ActivityIndicator color={colors[content]} />
+      ) : (
+        !isCompact && !inlineIcon && iconElement
+      )}
       <AppText
-        variant={size === 'large' ? 'button' : 'bodyBold'}
+        // A new label of the same size would otherwise emit no layout event.
+        key={label}
+        variant={textVariant}
         color={content}
         className="shrink text-center"
         maxFontSizeMultiplier={MAX_LABEL_FONT_SCALE}
+        onLayout={detectWrappedLabel}
       >
+        {inlineIcon && iconPosition === 'start' && (
+          <>
+            {inlineIcon}
+            {INLINE_ICON_GAP}
+          </>
+        )}
         {label}
+        {inlineIcon && iconPosition === 'end' && (
+          <>
+            {INLINE_ICON_GAP}
+            {inlineIcon}
+          </>
+        )}
       </AppText>
     </RaisedTouchable>
   );

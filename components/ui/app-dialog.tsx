@@ -1,12 +1,13 @@
 import { vars } from 'nativewind';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Modal, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { Modal, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Modal as PaperModal } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { ActionButton, type ActionButtonProps } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
+import { DividedScrollView } from '@/components/ui/divided-scroll-view';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { radii } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
@@ -81,7 +82,8 @@ export function AppDialog({
             { backgroundColor: colors.overlay, borderColor: colors.border },
           ]}
         >
-          <ScrollView
+          <DividedScrollView
+            hasBottomDivider={!isDestructive}
             style={styles.scrollView}
             contentContainerStyle={styles.content}
             alwaysBounceVertical={false}
@@ -108,7 +110,7 @@ export function AppDialog({
             )}
             {children}
             {isDestructive && actionButtons}
-          </ScrollView>
+          </DividedScrollView>
           {!isDestructive && <View className="px-5 pt-3">{actionButtons}</View>}
         </PaperModal>
       </View>

@@ -7,18 +7,25 @@ import {
   useRef,
   useState,
 } from 'react';
-import { ScrollView, View } from 'react-native';
+import { type ScrollView, View } from 'react-native';
+
+import { DividedScrollView } from '@/components/ui/divided-scroll-view';
 
 /** Centers `field` in the viewport. The function changes when the keyboard resizes the viewport. */
 export const ScrollToFieldContext = createContext<((field: View) => void) | null>(null);
 
 interface FieldScrollViewProps {
   scrollViewRef: RefObject<ScrollView | null>;
+  hasBottomDivider: boolean;
   children: ReactNode;
 }
 
 /** A ScrollView in which a focused TextField can keep itself above the keyboard. */
-export function FieldScrollView({ scrollViewRef, children }: FieldScrollViewProps): ReactElement {
+export function FieldScrollView({
+  scrollViewRef,
+  hasBottomDivider,
+  children,
+}: FieldScrollViewProps): ReactElement {
   const contentRef = useRef<View>(null);
   const [viewportHeight, setViewportHeight] = useState(0);
 
@@ -34,8 +41,10 @@ export function FieldScrollView({ scrollViewRef, children }: FieldScrollViewProp
   );
 
   return (
-    <ScrollView
+    <DividedScrollView
       ref={scrollViewRef}
+      hasTopDivider
+      hasBottomDivider={hasBottomDivider}
       keyboardShouldPersistTaps="handled"
       contentContainerClassName="grow"
       onLayout={({ nativeEvent }) => setViewportHeight(nativeEvent.layout.height)}
@@ -43,6 +52,6 @@ export function FieldScrollView({ scrollViewRef, children }: FieldScrollViewProp
       <View ref={contentRef} className="grow">
         <ScrollToFieldContext value={scrollToField}>{children}</ScrollToFieldContext>
       </View>
-    </ScrollView>
+    </DividedScrollView>
   );
 }

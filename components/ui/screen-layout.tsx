@@ -31,6 +31,8 @@ export function ScreenLayout({
   const insets = useSafeAreaInsets();
   const { colors } = useAppTheme();
   const defaultScrollViewRef = useRef<ScrollView>(null);
+  // Without a footer, the content scrolls under the home bar and ends above it.
+  const contentBottomInset = isScrollable && !footer ? insets.bottom : 0;
 
   return (
     // Edge-to-edge Android does not resize the window for the keyboard, so both platforms pad.
@@ -38,7 +40,7 @@ export function ScreenLayout({
     <KeyboardAvoidingView
       behavior="padding"
       aria-hidden={isCovered}
-      keyboardVerticalOffset={-insets.bottom}
+      keyboardVerticalOffset={contentBottomInset - insets.bottom}
       style={{ flex: 1, backgroundColor: backgroundColor ?? colors.background }}
     >
       <View
@@ -46,14 +48,22 @@ export function ScreenLayout({
         style={{
           paddingTop: insets.top,
           paddingRight: insets.right,
-          paddingBottom: insets.bottom,
+          paddingBottom: insets.bottom - contentBottomInset,
           paddingLeft: insets.left,
         }}
       >
         {header ? <ContentColumn>{header}</ContentColumn> : null}
         {isScrollable ? (
-          <FieldScrollView scrollViewRef={scrollViewRef ?? defaultScrollViewRef}>
-            <ContentColumn className="grow gap-3 pb-4 pt-1">{children}</ContentColumn>
+          <FieldScrollView
+            scrollViewRef={scrollViewRef ?? defaultScrollViewRef}
+            hasBottomDivider={Boolean(footer)}
+          >
+            <ContentColumn
+              className="grow gap-3 pb-4 pt-1"
+              style={{ marginBottom: contentBottomInset }}
+            >
+              {children}
+            </ContentColumn>
           </FieldScrollView>
         ) : (
           <View className="flex-1">{children}</View>

@@ -13,9 +13,9 @@ export const settings = {
   language: {
     label: 'Language',
     description: 'Passages stay in English and are spoken by an English voice.',
-    system: 'Match phone',
+    system: 'Auto',
   },
-  theme: { label: 'Theme', system: 'Automatic', light: 'Light', dark: 'Dark' },
+  theme: { label: 'Theme', system: 'Auto', light: 'Light', dark: 'Dark' },
   sound: { label: 'Sound effects', description: 'Spoken words stay on.' },
   pin: {
     label: 'Parent PIN',

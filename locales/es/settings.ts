@@ -15,9 +15,9 @@ export const settings: Translation['settings'] = {
   language: {
     label: 'Idioma',
     description: 'Las lecturas siguen en inglés y las lee una voz en inglés.',
-    system: 'Del teléfono',
+    system: 'Auto',
   },
-  theme: { label: 'Tema', system: 'Automático', light: 'Claro', dark: 'Oscuro' },
+  theme: { label: 'Tema', system: 'Auto', light: 'Claro', dark: 'Oscuro' },
   sound: { label: 'Efectos de sonido', description: 'La voz sigue activada.' },
   pin: {
     label: 'PIN de adulto',
