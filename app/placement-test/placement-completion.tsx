@@ -1,6 +1,7 @@
 import mobilePhone from '@iconify-icons/fluent-emoji-flat/mobile-phone-with-arrow';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 
 import { StateMessage } from '@/components/feedback/state-message';
 import { Confetti } from '@/components/illustrations/confetti';
@@ -23,8 +24,11 @@ export function PlacementCompletion({ onContinue }: { onContinue(): void }): Rea
       }
       footer={<ActionButton label={t('placementTest.openGate')} icon="lock" onPress={onContinue} />}
     >
+      {/* Ends above the text. */}
+      <View className="absolute left-0 right-0 top-0 h-[55%]">
+        <Confetti />
+      </View>
       <StateMessage picture={mobilePhone} expression="joyful" title={title} message={message} />
-      <Confetti />
     </ScreenLayout>
   );
 }

@@ -1,9 +1,8 @@
-import compass from '@iconify-icons/fluent-emoji-flat/compass';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { StateMessage } from '@/components/feedback/state-message';
+import { PlacementBanner } from '@/app/placement-test/placement-banner';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
@@ -38,19 +37,16 @@ export function PlacementIntroduction({
         <ActionButton label={t('placementTest.introduction.start')} icon="play" onPress={onStart} />
       }
     >
-      <TintedCard accent="primary" className={isTablet ? 'mt-auto p-16' : 'grow px-4 py-2'}>
-        <StateMessage
-          picture={compass}
-          expression="happy"
-          title={t('placementTest.introduction.title')}
-          message={t('placementTest.introduction.message')}
-        />
-      </TintedCard>
-      <TintedCard className="mb-auto gap-3 p-4">
+      <PlacementBanner
+        expression="happy"
+        title={t('placementTest.introduction.title')}
+        message={t('placementTest.introduction.message')}
+      />
+      <TintedCard className={isTablet ? 'gap-6 p-8' : 'gap-3 p-4'}>
         {INSTRUCTIONS.map(({ id, icon }) => (
           <View key={id} className="flex-row items-center gap-3">
             <Icon name={icon} color="primaryText" />
-            <AppText variant="label" className="flex-1">
+            <AppText variant={isTablet ? 'body' : 'label'} className="flex-1">
               {t(`placementTest.introduction.instructions.${id}`, {
                 maxCount: MAX_PLACEMENT_PASSAGES,
               })}

@@ -8,7 +8,7 @@ import { AnswerOptions } from '@/components/reading/answer-options';
 import { PassageHeading } from '@/components/reading/passage-heading';
 import { PassagePage, type PassagePageHandle } from '@/components/reading/passage-page';
 import { QuestionPrompt } from '@/components/reading/question-prompt';
-import { ReaderSettingsContext } from '@/components/reading/question-text';
+import { ReaderSettingsContext } from '@/components/reading/reading-text';
 import { getShowMoreProps } from '@/components/reading/show-more-props';
 import { GuardedButton } from '@/components/ui/guarded-button';
 import { ProgressBar } from '@/components/ui/progress-bar';

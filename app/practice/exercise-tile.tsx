@@ -3,7 +3,7 @@ import { type ReactElement, useEffect } from 'react';
 import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
-import { AppText } from '@/components/ui/app-text';
+import { ReadingText } from '@/components/reading/reading-text';
 import { Icon } from '@/components/ui/icon';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
 import { CORRECT_COLORS, INCORRECT_COLORS, type RaisedColors } from '@/constants/theme';
@@ -53,12 +53,12 @@ export function ExerciseTile({
         edgeColor={edge}
         className={clsx(
           'items-center justify-center py-1',
-          isTablet ? 'min-h-20 min-w-24 px-6' : 'min-h-14 min-w-14 px-2',
+          isTablet ? 'min-h-24 min-w-28 px-6' : 'min-h-14 min-w-14 px-2',
         )}
       >
-        <AppText variant="readingTitle" color={content}>
+        <ReadingText variant="readingTitle" color={content}>
           {text}
-        </AppText>
+        </ReadingText>
       </RaisedTouchable>
       {(status === 'correct' || status === 'rejected') && (
         <View className="absolute -right-1 -top-2 rounded-full bg-background">

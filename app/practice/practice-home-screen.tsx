@@ -3,11 +3,11 @@ import wrench from '@iconify-icons/fluent-emoji-flat/wrench';
 import { clsx } from 'clsx';
 import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import type { RootScreenProps } from '@/app/navigation/routes';
+import { CollectionSkeleton } from '@/app/practice/collection-skeleton';
 import { WordCollection } from '@/app/practice/word-collection';
-import { SkeletonGroup, SkeletonShape } from '@/components/feedback/skeleton';
 import { StateMessage } from '@/components/feedback/state-message';
 import { getPetAppearance } from '@/components/pet/pet-appearance';
 import { PetFigure } from '@/components/pet/pet-figure';
@@ -18,33 +18,18 @@ import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { useActiveProfile } from '@/hooks/use-active-profile';
 import { useChildRecords } from '@/hooks/use-child-records';
-import { useContentWidth } from '@/hooks/use-content-width';
 import { usePracticeWords } from '@/hooks/use-practice-words';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { listLearnedWords } from '@/lib/domain/words/review-schedule';
 
 type ScreenStatus = 'loading' | 'failed' | 'empty' | 'due' | 'nothingDue';
 
-function CollectionSkeleton(): ReactElement {
-  return (
-    <SkeletonGroup>
-      <SkeletonShape className="h-36" />
-      <SkeletonShape className="h-12 w-3/4" />
-      {[0, 1, 2].map((rowIndex) => (
-        <View key={rowIndex} className="flex-row gap-2">
-          <SkeletonShape className="h-[72px] flex-1" />
-          <SkeletonShape className="h-[72px] flex-1" />
-        </View>
-      ))}
-    </SkeletonGroup>
-  );
-}
-
 export function PracticeHomeScreen({ navigation }: RootScreenProps<'PracticeHome'>): ReactElement {
   const { t } = useTranslation();
   const child = useActiveProfile();
-  const petSize = useContentWidth() * 0.32;
-  const { isNarrow, isTablet } = useWindowSizeClass();
+  const { height } = useWindowDimensions();
+  const { isNarrow, isShort, isTablet } = useWindowSizeClass();
+  const phonePetSize = isShort ? 76 : 132;
   const { reviews, dueReviews, ...schedule } = usePracticeWords(child);
   const rounds = useChildRecords(child.id, 'practiceRound');
   const learnedWords = useMemo(() => listLearnedWords(rounds.records), [rounds.records]);
@@ -111,14 +96,14 @@ export function PracticeHomeScreen({ navigation }: RootScreenProps<'PracticeHome
           header={
             <View
               className={clsx(
-                'items-center gap-2 rounded-sheet bg-pastelViolet p-3',
+                'items-center gap-1 rounded-sheet bg-pastelViolet p-3',
                 !isNarrow && 'flex-row',
               )}
             >
               <PetFigure
                 {...pet}
                 expression={status === 'due' ? 'happy' : 'joyful'}
-                size={petSize}
+                size={isTablet ? height * 0.24 : phonePetSize}
               />
               <View className="shrink gap-1">
                 <AppText role="heading" variant={isTablet ? 'title' : 'subheading'}>

@@ -1,3 +1,4 @@
+import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
@@ -12,6 +13,7 @@ import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { useAnnouncement } from '@/hooks/use-announcement';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { LEARNED_STREAK, type ReviewResult } from '@/lib/domain/words/review-schedule';
 
 interface RoundSummaryProps {
@@ -23,6 +25,9 @@ interface RoundSummaryProps {
 export function RoundSummary({ results, pet, onClose }: RoundSummaryProps): ReactElement {
   const { t } = useTranslation();
   const { height } = useWindowDimensions();
+  const { isNarrow, isShort, isTablet } = useWindowSizeClass();
+  const isRow = isShort && !isNarrow;
+  const phoneHeightRatio = isShort ? 0.19 : 0.24;
   const learnedCount = results.filter(
     ({ correctStreak }) => correctStreak === LEARNED_STREAK,
   ).length;
@@ -42,20 +47,36 @@ export function RoundSummary({ results, pet, onClose }: RoundSummaryProps): Reac
       }
       footer={<ActionButton label={t('common.done')} icon="check-bold" onPress={onClose} />}
     >
-      <View className="grow items-center justify-center gap-1 overflow-hidden rounded-sheet bg-pastelViolet p-4">
+      <View
+        className={clsx(
+          'grow items-center justify-center gap-1 overflow-hidden rounded-sheet bg-pastelViolet p-3',
+          isRow && 'flex-row',
+        )}
+      >
+        <Confetti />
         <AnimatedPet
           {...pet}
           expression="joyful"
-          size={height * 0.24}
+          size={height * (isTablet ? 0.4 : phoneHeightRatio)}
           action={{ type: 'cheer', id: 1 }}
         />
-        <AppText role="heading" variant="title" className="text-center">
-          {title}
-        </AppText>
-        <AppText color="muted" className="text-center">
-          {message}
-        </AppText>
-        <Confetti />
+        <View
+          className={clsx(
+            'gap-1 rounded-card bg-overlay p-3',
+            isRow ? 'flex-1' : 'w-full max-w-[420px]',
+          )}
+        >
+          <AppText
+            role="heading"
+            variant={isShort ? 'subheading' : 'title'}
+            className="text-center"
+          >
+            {title}
+          </AppText>
+          <AppText variant={isShort ? 'label' : 'body'} color="muted" className="text-center">
+            {message}
+          </AppText>
+        </View>
       </View>
       <WordCardGrid results={results} />
     </ScreenLayout>

@@ -1,10 +1,13 @@
+import { clsx } from 'clsx';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import { StreakStars } from '@/app/practice/streak-stars';
+import { useWordGrid, WORD_GRID_GAP } from '@/app/practice/use-word-grid';
 import { WordPicture } from '@/components/reading/word-picture';
 import { AppText } from '@/components/ui/app-text';
+import { Icon } from '@/components/ui/icon';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
 import { PASTEL_CARD_COLORS } from '@/constants/theme';
 import { useSpeech } from '@/hooks/use-speech';
@@ -12,10 +15,12 @@ import { LEARNED_STREAK, type ReviewResult } from '@/lib/domain/words/review-sch
 import { createSeededRandom, pickItem } from '@/shared/random/seeded-random';
 
 const IN_PROGRESS_COLORS = { fillColor: 'overlay', edgeColor: 'border' } as const;
+const MAX_LARGE_WORD_LENGTH = 9;
 
 const WordCard = memo(function WordCard({ word, correctStreak }: ReviewResult): ReactElement {
   const { t } = useTranslation();
   const { isSpeaking, startSpeech } = useSpeech();
+  const { heightClassName, pictureSize } = useWordGrid();
   // Seeded by the word, so that a card keeps its color as the collection grows.
   const { fillColor, edgeColor } =
     correctStreak === LEARNED_STREAK
@@ -32,24 +37,58 @@ const WordCard = memo(function WordCard({ word, correctStreak }: ReviewResult): 
       isOutlined
       fillColor={fillColor}
       edgeColor={isSpeaking ? 'primaryText' : edgeColor}
-      containerClassName="min-w-[28%] max-w-full grow"
-      className="min-h-[72px] flex-row items-center justify-center gap-2 px-3 pb-2 pt-1"
+      containerClassName={clsx('grow', heightClassName)}
+      className="items-center justify-center p-1"
     >
-      <WordPicture word={word} size={40} />
-      <View className="shrink items-center">
-        <AppText variant="readingBold">{word}</AppText>
-        <StreakStars correctStreak={correctStreak} />
-      </View>
+      <WordPicture
+        word={word}
+        size={pictureSize}
+        fallback={
+          <View
+            className="items-center justify-center rounded-full border border-primaryBorder bg-background"
+            style={{ width: pictureSize, height: pictureSize }}
+          >
+            <Icon name="volume-high" size={pictureSize * 0.56} color="primaryText" />
+          </View>
+        }
+      />
+      <AppText variant={word.length > MAX_LARGE_WORD_LENGTH ? 'readingSmallBold' : 'readingBold'}>
+        {word}
+      </AppText>
+      <StreakStars correctStreak={correctStreak} />
     </RaisedTouchable>
   );
 });
 
-/** Cards that speak their word when tapped. */
-export function WordCardGrid({ results }: { results: readonly ReviewResult[] }): ReactElement {
+interface WordCardGridProps {
+  results: readonly ReviewResult[];
+  /** The number of empty slots that follow the cards. */
+  emptySlotCount?: number;
+}
+
+/** Cards that speak their word when tapped. A card exceeds its column only if its word does. */
+export function WordCardGrid({ results, emptySlotCount = 0 }: WordCardGridProps): ReactElement {
+  const { cardWidth, heightClassName } = useWordGrid();
+
   return (
-    <View className="flex-row flex-wrap gap-2 pb-2">
+    <View className="flex-row flex-wrap justify-center" style={{ gap: WORD_GRID_GAP }}>
       {results.map(({ word, correctStreak }) => (
-        <WordCard key={word} word={word} correctStreak={correctStreak} />
+        <View key={word} className="max-w-full" style={{ minWidth: cardWidth }}>
+          <WordCard word={word} correctStreak={correctStreak} />
+        </View>
+      ))}
+      {Array.from({ length: emptySlotCount }, (_, index) => (
+        <View
+          key={index}
+          aria-hidden
+          className={clsx(
+            'items-center justify-center rounded-control border-2 border-dashed border-primaryBorder',
+            heightClassName,
+          )}
+          style={{ width: cardWidth }}
+        >
+          <Icon name="star" size={36} color="primaryBorder" />
+        </View>
       ))}
     </View>
   );

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { AppText } from '@/components/ui/app-text';
+import { ReadingText } from '@/components/reading/reading-text';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 interface WordSlotsProps {
@@ -27,16 +27,16 @@ export function WordSlots({ parts, placedCount }: WordSlotsProps): ReactElement 
           key={index}
           className={clsx(
             'items-center justify-center rounded-xl border-2 px-1.5',
-            isTablet ? 'min-h-20 min-w-24' : 'min-h-14 min-w-12',
+            isTablet ? 'min-h-24 min-w-28' : 'min-h-14 min-w-12',
             index < placedCount
               ? 'border-solid border-success bg-successTint'
               : 'border-dashed border-fieldBorder bg-background',
           )}
         >
           {index < placedCount && (
-            <AppText variant="readingTitle" color="successText">
+            <ReadingText variant="readingTitle" color="successText">
               {part}
-            </AppText>
+            </ReadingText>
           )}
         </View>
       ))}

@@ -1,37 +1,22 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Text, View } from 'react-native';
+import { View } from 'react-native';
 
+import { EvidenceCard } from '@/app/quiz/evidence-card';
 import { BottomPanel } from '@/components/reading/bottom-panel';
-import { QuestionText } from '@/components/reading/question-text';
+import { ReadingText } from '@/components/reading/reading-text';
 import { AppText } from '@/components/ui/app-text';
 import { GuardedButton } from '@/components/ui/guarded-button';
 import { Icon } from '@/components/ui/icon';
 import { SpeakerButton, type SpeechPart } from '@/components/ui/speaker-button';
-import { fontFamilies } from '@/constants/theme';
 import { useAnnouncement } from '@/hooks/use-announcement';
-import { useAppTheme } from '@/hooks/use-app-theme';
-import type { Evidence, Question } from '@/shared/api-types';
-
-function EvidenceSentence({ sentence, phrase }: Evidence): ReactElement {
-  const { colors } = useAppTheme();
-  const [textBefore, ...textsAfter] = sentence.split(phrase);
-
-  return (
-    <QuestionText variant="readingSmall" accessibilityLanguage="en-US">
-      {textBefore}
-      <Text style={{ backgroundColor: colors.highlight, fontFamily: fontFamilies.readingBold }}>
-        {phrase}
-      </Text>
-      {textsAfter.join(phrase)}
-    </QuestionText>
-  );
-}
+import type { Question } from '@/shared/api-types';
 
 interface FeedbackPanelProps {
   question: Question;
   isCorrect: boolean;
   isLastQuestion: boolean;
+  hasEvidence: boolean;
   onContinue(): void;
 }
 
@@ -39,6 +24,7 @@ export function FeedbackPanel({
   question,
   isCorrect,
   isLastQuestion,
+  hasEvidence,
   onContinue,
 }: FeedbackPanelProps): ReactElement {
   const { t } = useTranslation();
@@ -90,14 +76,8 @@ export function FeedbackPanel({
           accessibilityLabel={t('quiz.speakEvidence')}
         />
       </View>
-      {!isCorrect && isChoice && (
-        <QuestionText variant="readingSmallBold">{correction}</QuestionText>
-      )}
-      <View className="gap-2 rounded-control bg-background px-3.5 py-2.5">
-        {question.evidence.map((evidence, index) => (
-          <EvidenceSentence key={index} {...evidence} />
-        ))}
-      </View>
+      {!isCorrect && isChoice && <ReadingText variant="readingSmallBold">{correction}</ReadingText>}
+      {hasEvidence && <EvidenceCard evidence={question.evidence} />}
     </BottomPanel>
   );
 }

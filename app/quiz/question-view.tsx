@@ -3,6 +3,7 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 
 import type { SessionViewProps } from '@/app/navigation/session-guard/session-guard';
+import { EvidenceCard } from '@/app/quiz/evidence-card';
 import { FeedbackPanel } from '@/app/quiz/feedback-panel';
 import { PassageReview } from '@/app/quiz/passage-review';
 import { QuizFooter } from '@/app/quiz/quiz-footer';
@@ -10,7 +11,7 @@ import { QuizHeader } from '@/app/quiz/quiz-header';
 import { getPetAppearance } from '@/components/pet/pet-appearance';
 import { AnswerOptions } from '@/components/reading/answer-options';
 import { QuestionPrompt } from '@/components/reading/question-prompt';
-import { ReaderSettingsContext } from '@/components/reading/question-text';
+import { ReaderSettingsContext } from '@/components/reading/reading-text';
 import { ScrollEdgeFade } from '@/components/reading/scroll-edge-fade';
 import { CONTENT_COLUMN_STYLE } from '@/components/ui/content-column';
 import { ScreenLayout } from '@/components/ui/screen-layout';
@@ -20,6 +21,7 @@ import { useAppTheme } from '@/hooks/use-app-theme';
 import { useDeferredActivation } from '@/hooks/use-deferred-activation';
 import { useSound } from '@/hooks/use-sound';
 import { useReadingStore } from '@/hooks/use-stores';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { isQuizComplete } from '@/lib/domain/reading/active-session';
 import { isAnswerCorrect } from '@/lib/domain/reading/quiz';
 import type { Question } from '@/shared/api-types';
@@ -32,6 +34,7 @@ interface QuestionViewProps extends SessionViewProps {
 
 export function QuestionView({ session, question, onExit }: QuestionViewProps): ReactElement {
   const { colorScheme } = useAppTheme();
+  const { isTablet } = useWindowSizeClass();
   const child = useActiveProfile();
   const playSound = useSound();
   const answerQuestion = useReadingStore((state) => state.answerQuestion);
@@ -49,6 +52,8 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
   const answeredExpression = isCorrect ? 'joyful' : 'encouraging';
   // The first commit marks the options. The panel then replaces the footer.
   const hasFeedback = useDeferredActivation(answer !== undefined);
+  // With a sentence for each event, a phone's panel would leave no room for the marked options.
+  const isEvidenceInPanel = isTablet || question.kind === 'choice';
 
   const openReview = useCallback(() => setIsReviewOpen(true), []);
 
@@ -123,6 +128,7 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
                 onChange={setSelectedIndexes}
               />
             </View>
+            {hasFeedback && !isEvidenceInPanel && <EvidenceCard evidence={question.evidence} />}
           </ScrollView>
         </ScrollEdgeFade>
         {hasFeedback && (
@@ -130,6 +136,7 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
             question={question}
             isCorrect={isCorrect}
             isLastQuestion={isQuizComplete(session)}
+            hasEvidence={isEvidenceInPanel}
             onContinue={isQuizComplete(session) ? completeSession : showNextQuestion}
           />
         )}

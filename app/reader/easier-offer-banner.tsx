@@ -16,7 +16,7 @@ export function EasierOfferBanner(): ReactElement {
   const acceptOffer = useReadingStore((state) => state.acceptEasierOffer);
 
   return (
-    <View className="mb-2 flex-row gap-2">
+    <View className="mb-2 flex-row gap-2 rounded-card bg-pastelViolet p-1 pl-3">
       <View className="flex-1 justify-center">
         <AppText variant="labelBold" maxFontSizeMultiplier={MAX_FONT_SCALE}>
           {t('reader.easierOffer.title')}

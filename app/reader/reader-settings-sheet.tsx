@@ -5,6 +5,7 @@ import { useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SettingRow } from '@/app/reader/setting-row';
+import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import { AppSheet } from '@/components/ui/app-sheet';
 import { AppText } from '@/components/ui/app-text';
 import { ContentColumn } from '@/components/ui/content-column';
@@ -13,13 +14,31 @@ import { IconButton } from '@/components/ui/icon-button';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { SwitchRow } from '@/components/ui/switch-row';
 import { PAGE_TINTS } from '@/constants/page-tints';
+import { useAppTheme } from '@/hooks/use-app-theme';
 import type { ReaderSettings } from '@/lib/domain/reading/reader-settings';
 
 const TEXT_SIZES = ['small', 'medium', 'large', 'extraLarge'] as const;
 const SPACINGS = ['normal', 'wide', 'extraWide'] as const;
 const TINT_NAMES = Object.keys(PAGE_TINTS) as ReaderSettings['pageTint'][];
 /** Leaves some lines of the page visible, so that each change shows at once. */
-const MAX_HEIGHT_RATIO = 0.6;
+const MAX_HEIGHT_RATIO = 0.71;
+
+/** The page's color, in a saturated ring: the tints alone are too alike at this size. */
+function TintSwatch({ tintName }: { tintName: ReaderSettings['pageTint'] }): ReactElement {
+  const { colors, colorScheme } = useAppTheme();
+  const { gold, sky, leaf, pink } = ILLUSTRATION_COLORS;
+  const ringColors = { cream: gold, white: colors.fieldBorder, blue: sky, green: leaf, pink };
+
+  return (
+    <View
+      className="h-8 w-8 rounded-full border-2"
+      style={{
+        backgroundColor: PAGE_TINTS[tintName][colorScheme],
+        borderColor: ringColors[tintName],
+      }}
+    />
+  );
+}
 
 interface ReaderSettingsSheetProps {
   settings: ReaderSettings;
@@ -80,7 +99,8 @@ export function ReaderSettingsSheet({
               <AppText
                 variant="readingSmall"
                 allowFontScaling={false}
-                style={{ letterSpacing: index * 4 }}
+                // The padding balances the spacing after the last letter.
+                style={{ letterSpacing: index * 3, paddingLeft: index * 3 }}
               >
                 abc
               </AppText>
@@ -102,13 +122,7 @@ export function ReaderSettingsSheet({
             {...rowProps}
             name="pageTint"
             values={TINT_NAMES}
-            renderPreview={(tintName) => (
-              <View
-                className="h-8 w-8 rounded-full border border-fieldBorder"
-                // The dark values are too alike to tell apart at this size.
-                style={{ backgroundColor: PAGE_TINTS[tintName].light }}
-              />
-            )}
+            renderPreview={(tintName) => <TintSwatch tintName={tintName} />}
           />
           <SwitchRow
             label={t('reader.settings.lineFocus')}

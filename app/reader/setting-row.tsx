@@ -5,7 +5,10 @@ import { View } from 'react-native';
 
 import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
+import { layout } from '@/constants/theme';
 import type { ReaderSettings } from '@/lib/domain/reading/reader-settings';
+
+const OPTION_GAP = 6;
 
 type SettingName = 'textSize' | 'textSpacing' | 'lineSpacing' | 'pageTint';
 
@@ -28,6 +31,8 @@ export function SettingRow<Name extends SettingName>({
   const { t } = useTranslation();
   const settingName: SettingName = name;
   const label = t(`reader.settings.${settingName}`);
+  // The options wrap below the label only when they would be narrower than a touch target.
+  const minOptionsWidth = values.length * (layout.minTouchTarget + OPTION_GAP) - OPTION_GAP;
 
   function getOptionLabel(value: ReaderSettings[SettingName]): string {
     return t('reader.settings.optionLabel', {
@@ -41,7 +46,11 @@ export function SettingRow<Name extends SettingName>({
       <AppText variant="labelBold" className="min-w-16">
         {label}
       </AppText>
-      <View role="radiogroup" className="grow basis-[264px] flex-row gap-1.5">
+      <View
+        role="radiogroup"
+        className="grow flex-row"
+        style={{ flexBasis: minOptionsWidth, gap: OPTION_GAP }}
+      >
         {values.map((value, index) => (
           <Touchable
             key={value}

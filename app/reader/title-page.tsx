@@ -7,6 +7,7 @@ import { PhonicsPatternCard } from '@/app/reader/phonics-pattern-card';
 import { VocabularyCard } from '@/app/reader/vocabulary-card';
 import { PassageCover } from '@/components/illustrations/passage-cover';
 import { FavoriteButton } from '@/components/reading/favorite-button';
+import { ReadingText } from '@/components/reading/reading-text';
 import { AppText } from '@/components/ui/app-text';
 import { GuardedButton } from '@/components/ui/guarded-button';
 import { ScreenHeader } from '@/components/ui/screen-header';
@@ -16,13 +17,17 @@ import { Tag } from '@/components/ui/tag';
 import { PAGE_TINTS } from '@/constants/page-tints';
 import { useActiveProfile } from '@/hooks/use-active-profile';
 import { useAppTheme } from '@/hooks/use-app-theme';
+import { useContentWidth } from '@/hooks/use-content-width';
 import { useFavorite } from '@/hooks/use-favorite';
 import { useReadingStore } from '@/hooks/use-stores';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import type { Passage } from '@/shared/api-types';
 import { findPhonicsPattern } from '@/shared/phonics/phonics-patterns';
 
-const COVER_HEIGHT_RATIOS = { regular: 0.22, large: 0.34 };
+const COVER_HEIGHT_RATIOS = {
+  phone: { regular: 0.22, large: 0.34 },
+  tablet: { regular: 0.36, large: 0.52 },
+};
 
 interface TitlePageProps {
   passage: Passage;
@@ -33,13 +38,15 @@ export function TitlePage({ passage, onExit }: TitlePageProps): ReactElement {
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
   const { height } = useWindowDimensions();
+  const contentWidth = useContentWidth();
   const { pageTint } = useActiveProfile().readerSettings;
   const favorite = useFavorite(passage);
   const beginReading = useReadingStore((state) => state.beginReading);
   const patterns = passage.phonicsPatternIds.flatMap((id) => findPhonicsPattern(id) ?? []);
   const { isNarrow, isShort, isTablet } = useWindowSizeClass();
-  const hasLargeCover = isTablet || (!isShort && patterns.length + passage.vocabulary.length <= 1);
-  const coverHeight = Math.round(height * COVER_HEIGHT_RATIOS[hasLargeCover ? 'large' : 'regular']);
+  const hasLargeCover = !isShort && patterns.length + passage.vocabulary.length <= 1;
+  const heightRatios = COVER_HEIGHT_RATIOS[isTablet ? 'tablet' : 'phone'];
+  const coverHeight = Math.round(height * heightRatios[hasLargeCover ? 'large' : 'regular']);
 
   return (
     <ScreenLayout
@@ -59,7 +66,7 @@ export function TitlePage({ passage, onExit }: TitlePageProps): ReactElement {
       }
     >
       <View className="overflow-hidden rounded-card">
-        <PassageCover cover={passage.cover} height={coverHeight} />
+        <PassageCover cover={passage.cover} width={contentWidth} height={coverHeight} />
       </View>
       <View className="items-start gap-1">
         {passage.series && (
@@ -75,14 +82,14 @@ export function TitlePage({ passage, onExit }: TitlePageProps): ReactElement {
             isNarrow ? 'items-start' : 'flex-row items-center justify-between gap-2 pr-[11px]',
           )}
         >
-          <AppText
+          <ReadingText
             role="heading"
             variant="readingTitle"
             accessibilityLanguage="en-US"
             className="shrink"
           >
             {passage.title}
-          </AppText>
+          </ReadingText>
           <SpeakerButton
             text={passage.title}
             source="passage"

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import { useResultsSizes } from '@/app/results/use-results-sizes';
 import { CoinIcon } from '@/components/illustrations/coin-icon';
 import { AppText } from '@/components/ui/app-text';
 import { TintedCard } from '@/components/ui/tinted-card';
@@ -14,27 +15,42 @@ interface CoinsCardProps {
   capReason: CoinCapReason | null;
 }
 
+/** When a cap reduces `coinsEarned` to 0, the title is the balance. */
 export function CoinsCard({ coinsEarned, balance, capReason }: CoinsCardProps): ReactElement {
   const { t } = useTranslation();
-  const displayedCoins = useCountUp(coinsEarned);
-  const balanceText = t('results.balance', { balance });
+  const { spacing, rowPictureSize, coinsVariant, labelVariant } = useResultsSizes();
+  const displayedCoins = useCountUp(coinsEarned, 1);
+  const hasEarnedCoins = coinsEarned > 0;
+  const balanceText = hasEarnedCoins
+    ? t('results.balance', { balance })
+    : t('results.unchangedBalance', { count: balance });
 
   return (
-    <TintedCard accent="warning" className="gap-2 px-4 py-3">
+    <TintedCard accent="warning" className="gap-1 px-3" style={{ paddingVertical: spacing }}>
       <View
         accessible
-        accessibilityLabel={`${t('results.coins', { count: coinsEarned })}, ${balanceText}`}
+        accessibilityLabel={
+          hasEarnedCoins
+            ? `${t('results.coins', { count: coinsEarned })}, ${balanceText}`
+            : balanceText
+        }
         className="flex-row flex-wrap items-center gap-x-3"
       >
-        <CoinIcon size={44} />
-        <AppText variant="subheading" className="grow">
-          {t('results.coins', { count: displayedCoins })}
+        <CoinIcon size={rowPictureSize} />
+        <AppText variant={coinsVariant} className="max-w-full grow">
+          {hasEarnedCoins ? t('results.coins', { count: displayedCoins }) : balanceText}
         </AppText>
-        <AppText variant="label" color="muted">
-          {balanceText}
-        </AppText>
+        {hasEarnedCoins && (
+          <AppText variant={labelVariant} color="muted" className="pr-1">
+            {balanceText}
+          </AppText>
+        )}
       </View>
-      {capReason && <AppText variant="label">{t(`results.coinCaps.${capReason}`)}</AppText>}
+      {capReason && (
+        <AppText variant={labelVariant} className="px-1">
+          {t(`results.coinCaps.${capReason}`)}
+        </AppText>
+      )}
     </TintedCard>
   );
 }

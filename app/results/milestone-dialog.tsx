@@ -24,10 +24,7 @@ function CelebrationIllustration({ children }: { children: ReactElement }): Reac
       <View className="h-44 w-44 items-center justify-center rounded-full bg-pastelViolet">
         <Animated.View style={bounceStyle}>{children}</Animated.View>
       </View>
-      {/* The negative insets offset AppDialog's padding, so particles clip at its border. */}
-      <View pointerEvents="none" className="absolute -bottom-10 -left-5 -right-5 -top-5">
-        <Confetti />
-      </View>
+      <Confetti />
     </View>
   );
 }

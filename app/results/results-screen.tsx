@@ -1,6 +1,6 @@
 import { type ReactElement, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import type { RootScreenProps } from '@/app/navigation/routes';
@@ -12,10 +12,12 @@ import { ResultsBanner } from '@/app/results/results-banner';
 import { ResultsFooter } from '@/app/results/results-footer';
 import { ScoreRow } from '@/app/results/score-row';
 import { useCelebrations } from '@/app/results/use-celebrations';
+import { useResultsSizes } from '@/app/results/use-results-sizes';
 import { getPetAppearance } from '@/components/pet/pet-appearance';
 import { FavoriteButton } from '@/components/reading/favorite-button';
 import { AppText } from '@/components/ui/app-text';
 import { ContentColumn } from '@/components/ui/content-column';
+import { DividedScrollView } from '@/components/ui/divided-scroll-view';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { useActiveProfile } from '@/hooks/use-active-profile';
@@ -23,6 +25,7 @@ import { useBackHandler } from '@/hooks/use-back-handler';
 import { useFavorite } from '@/hooks/use-favorite';
 import { useSound } from '@/hooks/use-sound';
 import { useReadingStore, useStores, useSubscriptionStore } from '@/hooks/use-stores';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { canOpenPassage } from '@/lib/domain/reading/free-limit';
 import type { SessionResult } from '@/lib/domain/reading/session-outcome';
 
@@ -44,6 +47,8 @@ function useSessionResult(): SessionResult {
 export function ResultsScreen({ navigation }: RootScreenProps<'Results'>): ReactElement {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
+  const { isShort } = useWindowSizeClass();
+  const { spacing, titleVariant } = useResultsSizes();
   const child = useActiveProfile();
   const playSound = useSound();
   const result = useSessionResult();
@@ -68,7 +73,7 @@ export function ResultsScreen({ navigation }: RootScreenProps<'Results'>): React
   const outcomes = listOutcomes(result, child.profile, t);
   const spokenSummary = [
     title,
-    t('results.spokenCoins', { count: record.coinsEarned }),
+    ...(record.coinsEarned > 0 ? [t('results.spokenCoins', { count: record.coinsEarned })] : []),
     ...(result.coinCapReason ? [t(`results.coinCaps.${result.coinCapReason}`)] : []),
     ...outcomes.flatMap((outcome) => [outcome.title, outcome.message]),
   ].join('\n');
@@ -100,8 +105,8 @@ export function ResultsScreen({ navigation }: RootScreenProps<'Results'>): React
           />
         }
       >
-        <ScrollView bounces={false}>
-          <ResultsBanner pet={pet} isCompact={outcomes.length + Number(canReread) > 1}>
+        <DividedScrollView hasBottomDivider bounces={false} contentContainerStyle={styles.content}>
+          <ResultsBanner pet={pet}>
             <FavoriteButton {...favorite} />
             {/* The key remounts the button, which speaks its prompt, once the dialogs are over. */}
             <SpeakerButton
@@ -111,10 +116,10 @@ export function ResultsScreen({ navigation }: RootScreenProps<'Results'>): React
               source="interface"
             />
           </ResultsBanner>
-          <ContentColumn className="gap-3 py-3">
+          <ContentColumn style={{ gap: spacing, paddingVertical: spacing }}>
             <AppText
               role="heading"
-              variant="title"
+              variant={titleVariant}
               maxFontSizeMultiplier={1.3}
               className="text-center"
             >
@@ -127,10 +132,14 @@ export function ResultsScreen({ navigation }: RootScreenProps<'Results'>): React
               capReason={result.coinCapReason}
             />
             {outcomes.map((outcome) => (
-              <OutcomeCard key={outcome.title} {...outcome} />
+              <OutcomeCard
+                key={outcome.title}
+                {...outcome}
+                isCompact={isShort && outcomes.length > 1}
+              />
             ))}
           </ContentColumn>
-        </ScrollView>
+        </DividedScrollView>
       </ScreenLayout>
       <View
         className="absolute left-0 right-0 top-0 bg-pastelViolet"
@@ -146,3 +155,7 @@ export function ResultsScreen({ navigation }: RootScreenProps<'Results'>): React
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  content: { flexGrow: 1 },
+});

@@ -6,6 +6,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
 
+import { useResultsSizes } from '@/app/results/use-results-sizes';
 import { AppText } from '@/components/ui/app-text';
 import { Picture, type PictureData } from '@/components/ui/picture';
 import { TintedCard } from '@/components/ui/tinted-card';
@@ -32,6 +33,7 @@ function ScoreCard({
   formatValue = String,
 }: ScoreCardProps): ReactElement {
   const { fontScale } = useWindowDimensions();
+  const { spacing, scorePictureSize, titleVariant, labelVariant } = useResultsSizes();
   const displayedValue = useCountUp(value);
 
   return (
@@ -39,14 +41,14 @@ function ScoreCard({
       accessible
       accessibilityLabel={`${formatValue(value)} ${label}`}
       accent={accent}
-      className="grow items-center py-3"
-      style={{ flexBasis: MIN_CARD_WIDTH * fontScale, maxWidth: '100%' }}
+      className="grow items-center"
+      style={{ flexBasis: MIN_CARD_WIDTH * fontScale, maxWidth: '100%', paddingVertical: spacing }}
     >
-      <Picture icon={picture} size={32} />
-      <AppText variant="title" color={`${accent}Text`}>
+      <Picture icon={picture} size={scorePictureSize} />
+      <AppText variant={titleVariant} color={`${accent}Text`}>
         {formatValue(displayedValue)}
       </AppText>
-      <AppText variant="label" color="muted" className="px-2 text-center">
+      <AppText variant={labelVariant} color="muted" className="px-2 text-center">
         {label}
       </AppText>
     </TintedCard>
@@ -61,10 +63,11 @@ interface ScoreRowProps {
 export function ScoreRow({ record, isSpeedHidden }: ScoreRowProps): ReactElement {
   const { t } = useTranslation();
   const { formatPercent } = useFormatters();
+  const { spacing } = useResultsSizes();
   const { isNarrated, fluencyPoints } = record;
 
   return (
-    <View className="flex-row flex-wrap gap-2">
+    <View className="flex-row flex-wrap" style={{ gap: spacing }}>
       {isNarrated || isSpeedHidden ? (
         <ScoreCard
           picture={openBook}

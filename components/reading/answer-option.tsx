@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
-import { QuestionText } from '@/components/reading/question-text';
+import { ReadingText } from '@/components/reading/reading-text';
 import { useBounceAnimation } from '@/hooks/use-bounce-animation';
 import { AppText } from '@/components/ui/app-text';
 import { Icon, type IconName } from '@/components/ui/icon';
@@ -93,6 +93,7 @@ interface AnswerOptionProps {
   /** The 1-based position that the child chose, shown on an event that belongs elsewhere. */
   selectedPosition: number;
   isTextLarge: boolean;
+  minLabelHeight: number;
   isDisabled: boolean;
   optionIndex: number;
   onSelect(optionIndex: number): void;
@@ -104,6 +105,7 @@ export const AnswerOption = memo(function AnswerOption({
   position,
   selectedPosition,
   isTextLarge,
+  minLabelHeight,
   isDisabled,
   optionIndex,
   onSelect,
@@ -138,10 +140,10 @@ export const AnswerOption = memo(function AnswerOption({
         isOutlined
         fillColor={fill}
         edgeColor={edge}
+        // When narrow, the text takes the full width below the icons, so long words do not break.
         className={clsx(
-          isTablet ? 'min-h-24' : 'min-h-16',
-          // The text takes the full width below the icons, so that long words do not break.
-          isNarrow ? 'px-3 pb-2 pt-2.5' : 'flex-row items-center gap-2.5 py-2 pl-3 pr-14',
+          isNarrow ? 'px-3 pb-2 pt-2.5' : 'flex-row items-center py-1 pr-14',
+          !isNarrow && (isTablet ? 'gap-4 pl-6' : 'gap-2.5 pl-3'),
         )}
       >
         {position === undefined ? (
@@ -149,15 +151,15 @@ export const AnswerOption = memo(function AnswerOption({
         ) : (
           <PositionMarker position={position} color={content} />
         )}
-        <View className="shrink">
-          <QuestionText
+        <View className="shrink justify-center" style={{ minHeight: minLabelHeight }}>
+          <ReadingText
             variant={isTablet || (isTextLarge && !isNarrow) ? 'reading' : 'readingSmall'}
             color={content}
           >
             {text}
-          </QuestionText>
+          </ReadingText>
           {position !== undefined && status === 'incorrect' && (
-            <AppText variant="label" color="muted">
+            <AppText variant={isTablet ? 'body' : 'label'} color="muted">
               {t('quiz.selectedPosition', { position: selectedPosition })}
             </AppText>
           )}

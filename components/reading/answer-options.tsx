@@ -1,15 +1,18 @@
 import { type ReactElement, useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { AnswerOption, type OptionStatus } from '@/components/reading/answer-option';
 import { AppText } from '@/components/ui/app-text';
 import { IconButton } from '@/components/ui/icon-button';
 import { useDeferredActivation } from '@/hooks/use-deferred-activation';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { isAnswerCorrect } from '@/lib/domain/reading/quiz';
 import type { Question } from '@/shared/api-types';
 
 const MAX_LARGE_OPTION_LENGTH = 20;
+/** The share of a tablet's height that the labels of all options take. */
+const TABLET_LABELS_HEIGHT_RATIO = 0.33;
 
 interface AnswerOptionsProps {
   question: Question;
@@ -32,6 +35,12 @@ export function AnswerOptions({
   onChange,
 }: AnswerOptionsProps): ReactElement {
   const { t } = useTranslation();
+  const { height } = useWindowDimensions();
+  const { isShort, isTablet } = useWindowSizeClass();
+  const phoneLabelHeight = isShort ? 42 : 54;
+  const minLabelHeight = isTablet
+    ? Math.round((height * TABLET_LABELS_HEIGHT_RATIO) / question.options.length)
+    : phoneLabelHeight;
   const isOrdering = question.kind === 'order';
   const isTextLarge = question.options.every(({ length }) => length <= MAX_LARGE_OPTION_LENGTH);
   const numberedIndexes = isAnswered ? question.correct : selectedIndexes;
@@ -59,10 +68,10 @@ export function AnswerOptions({
   );
 
   return (
-    <View className="gap-2.5">
+    <View className={isTablet ? 'gap-4' : 'gap-2'}>
       {isOrdering && !isAnswered && (
         <View className="flex-row items-center gap-2">
-          <AppText variant="label" color="muted" className="flex-1">
+          <AppText variant={isTablet ? 'button' : 'label'} color="muted" className="flex-1">
             {t('quiz.orderInstruction')}
           </AppText>
           <IconButton
@@ -82,6 +91,7 @@ export function AnswerOptions({
           position={isOrdering ? numberedIndexes.indexOf(optionIndex) + 1 : undefined}
           selectedPosition={selectedIndexes.indexOf(optionIndex) + 1}
           isTextLarge={isTextLarge}
+          minLabelHeight={minLabelHeight}
           isDisabled={isDisabled}
           onSelect={selectOption}
         />

@@ -2,11 +2,15 @@ import { memo, type ReactElement, useDeferredValue } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 
 import { PassageCover } from '@/components/illustrations/passage-cover';
-import { AppText } from '@/components/ui/app-text';
-import { layout } from '@/constants/theme';
+import { useScaledTextPreset } from '@/components/reading/use-text-metrics';
+import { AppText, textPresets } from '@/components/ui/app-text';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
+import { DEFAULT_READER_SETTINGS } from '@/lib/domain/reading/reader-settings';
 import type { Passage } from '@/shared/api-types';
 
-const COVER_HEIGHT_RATIO = 0.155;
+const COVER_HEIGHT_RATIOS = { regular: 0.155, large: 0.3 };
+/** A passage of up to this many words fits on a tablet below the large cover. */
+const MAX_LARGE_COVER_WORD_COUNT = 70;
 
 export const PassageHeading = memo(function PassageHeading({
   passage,
@@ -14,13 +18,16 @@ export const PassageHeading = memo(function PassageHeading({
   passage: Passage;
 }): ReactElement {
   const { height } = useWindowDimensions();
-  const coverHeight = Math.round(height * COVER_HEIGHT_RATIO);
+  const { isShort, isTablet } = useWindowSizeClass();
+  const hasLargeCover = isTablet && passage.wordCount <= MAX_LARGE_COVER_WORD_COUNT;
+  const coverHeight = Math.round(height * COVER_HEIGHT_RATIOS[hasLargeCover ? 'large' : 'regular']);
+  const titleStyle = useScaledTextPreset(textPresets.readingTitle, DEFAULT_READER_SETTINGS);
   // Drawing the cover would delay the page turn.
   const isCoverReady = useDeferredValue(true, false);
 
   return (
     <View className="gap-3 py-1">
-      {height >= layout.compactHeight && (
+      {!isShort && (
         <View className="overflow-hidden rounded-card" style={{ height: coverHeight }}>
           {isCoverReady && <PassageCover cover={passage.cover} height={coverHeight} />}
         </View>
@@ -30,6 +37,7 @@ export const PassageHeading = memo(function PassageHeading({
         variant="readingTitle"
         accessibilityLanguage="en-US"
         className="px-1.5"
+        style={titleStyle}
       >
         {passage.title}
       </AppText>

@@ -1,10 +1,11 @@
+import { clsx } from 'clsx';
 import { memo, type ReactElement, use } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
 import type { PetAppearance } from '@/components/pet/pet-appearance';
 import { PetFigure } from '@/components/pet/pet-figure';
-import { QuestionText, ReaderSettingsContext } from '@/components/reading/question-text';
+import { ReadingText, ReaderSettingsContext } from '@/components/reading/reading-text';
 import { useAnnouncement } from '@/hooks/use-announcement';
 import { useBounceAnimation } from '@/hooks/use-bounce-animation';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
@@ -12,6 +13,7 @@ import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 const MAX_LARGE_PROMPT_LENGTH = 48;
 /** Above this system font scale, the prompt needs the full width. */
 const MAX_PET_FONT_SCALE = 1.4;
+const TABLET_PET_HEIGHT_RATIO = 0.26;
 
 interface QuestionPromptProps extends PetAppearance {
   prompt: string;
@@ -23,14 +25,15 @@ export const QuestionPrompt = memo(function QuestionPrompt({
   expression = 'thinking',
   ...appearance
 }: QuestionPromptProps): ReactElement {
-  const { fontScale } = useWindowDimensions();
+  const { height, fontScale } = useWindowDimensions();
   const { isShort, isTablet } = useWindowSizeClass();
   const { textSize, textSpacing } = use(ReaderSettingsContext);
   const isTextExpanded =
     textSize === 'large' || textSize === 'extraLarge' || textSpacing !== 'normal';
   const isCompact = isTextExpanded || isShort;
   const phonePetSize = isCompact ? 76 : 120;
-  const isTextSmall = isCompact || prompt.length > MAX_LARGE_PROMPT_LENGTH;
+  const petSize = isTablet ? Math.round(height * TABLET_PET_HEIGHT_RATIO) : phonePetSize;
+  const isTextSmall = !isTablet && (isCompact || prompt.length > MAX_LARGE_PROMPT_LENGTH);
   const bounceStyle = useBounceAnimation(expression === 'joyful');
   useAnnouncement(prompt);
 
@@ -38,17 +41,22 @@ export const QuestionPrompt = memo(function QuestionPrompt({
     <View className="flex-row items-center gap-1">
       {fontScale <= MAX_PET_FONT_SCALE && (
         <Animated.View style={bounceStyle}>
-          <PetFigure {...appearance} expression={expression} size={isTablet ? 240 : phonePetSize} />
+          <PetFigure {...appearance} expression={expression} size={petSize} />
         </Animated.View>
       )}
-      <View className="mb-2 flex-1 rounded-card rounded-bl border border-primaryBorder bg-primaryTint px-4 py-3">
-        <QuestionText
+      <View
+        className={clsx(
+          'flex-1 rounded-card rounded-bl border border-primaryBorder bg-primaryTint',
+          isTablet ? 'px-6 py-8' : 'px-4 py-3',
+        )}
+      >
+        <ReadingText
           role="heading"
           accessibilityLanguage="en-US"
           variant={isTextSmall ? 'readingSmallBold' : 'readingBold'}
         >
           {prompt}
-        </QuestionText>
+        </ReadingText>
       </View>
     </View>
   );

@@ -32,8 +32,8 @@ function SyllableRow({ syllables }: { syllables: string[] }): ReactElement {
           className={clsx(
             'rounded-control border px-3 py-2',
             index % 2 === 0
-              ? 'border-primaryBorder bg-primaryTint'
-              : 'border-successBorder bg-successTint',
+              ? 'border-primaryText bg-pastelViolet'
+              : 'border-successText bg-pastelGreen',
           )}
         >
           {syllable}

@@ -10,18 +10,20 @@ interface WordPictureProps {
   size: number;
   /** The passage's own picture for `word`, which takes precedence. */
   pictureId?: string;
+  /** Rendered for a word without a picture. */
+  fallback?: ReactElement;
 }
 
-/** Renders nothing for a word without a picture. */
 export function WordPicture({
   word,
   size,
   pictureId = findWordPictureId(word),
+  fallback,
 }: WordPictureProps): ReactElement | null {
   const picture = pictureId === undefined ? undefined : findPicture(pictureId);
   // Parsing the SVG would delay the response to a word tap.
   const deferredPicture = useDeferredValue(picture ?? null, null);
-  if (!picture) return null;
+  if (!picture) return fallback ?? null;
 
   return (
     <View style={{ width: size, height: size }}>

@@ -2,7 +2,7 @@ export const placementTest = {
   title: 'Find my level',
   introduction: {
     title: 'About three minutes',
-    message: 'Tap Start, then hand the phone to your child.',
+    message: 'Tap Start, then hand the device to your child.',
     instructions: {
       passages: 'Up to {{maxCount}} short passages, starting easy, with two questions each.',
       skip: 'Let your child read alone. It’s always fine to tap “Too hard”.',

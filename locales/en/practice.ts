@@ -9,7 +9,7 @@ export const practice = {
   },
   nothingDue: {
     title: 'No words to practice today',
-    message: 'They come back soon. Tap any word to hear it.',
+    message: 'They come back soon. Tap a word to hear it.',
   },
   empty: {
     title: 'No words yet',
@@ -35,7 +35,7 @@ export const practice = {
   },
   summary: {
     title: 'Nice work!',
-    learned_one: 'You collected {{count}} word!',
-    learned_other: 'You collected {{count}} words!',
+    learned_one: 'You collected {{count}}\u00A0word!',
+    learned_other: 'You collected {{count}}\u00A0words!',
   },
 };

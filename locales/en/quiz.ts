@@ -4,7 +4,7 @@ export const quiz = {
   speakQuestion: 'Say the question',
   speakOption: 'Say: {{text}}',
   speakEvidence: 'Say what the story says',
-  orderInstruction: 'Tap them in order, from first to last.',
+  orderInstruction: 'Tap them from first to last.',
   position: 'Number {{position}}',
   selectedPosition: 'You picked {{position}}',
   undo: 'Undo',

@@ -15,6 +15,8 @@ export const results = {
   coins_one: '+{{count}} coin',
   coins_other: '+{{count}} coins',
   balance: '{{balance}} in all',
+  unchangedBalance_one: 'You have {{count}} coin',
+  unchangedBalance_other: 'You have {{count}} coins',
   spokenCoins_one: 'You earned {{count}} coin.',
   spokenCoins_other: 'You earned {{count}} coins.',
   coinCaps: {

@@ -4,7 +4,7 @@ export const placementTest: Translation['placementTest'] = {
   title: 'Encontrar mi nivel',
   introduction: {
     title: 'Unos tres minutos',
-    message: 'Toca Empezar y pásale el teléfono a tu hijo o hija.',
+    message: 'Toca Empezar y pásale el dispositivo a tu hijo o hija.',
     instructions: {
       passages: 'Hasta {{maxCount}} textos cortos, primero uno fácil, con dos preguntas cada uno.',
       skip: 'Deja que lea sin ayuda. Siempre puede tocar «Difícil».',

@@ -37,7 +37,7 @@ export const practice: Translation['practice'] = {
   },
   summary: {
     title: '¡Buen trabajo!',
-    learned_one: '¡Ganaste {{count}} palabra!',
-    learned_other: '¡Ganaste {{count}} palabras!',
+    learned_one: '¡Ganaste {{count}}\u00A0palabra!',
+    learned_other: '¡Ganaste {{count}}\u00A0palabras!',
   },
 };

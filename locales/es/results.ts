@@ -17,6 +17,8 @@ export const results: Translation['results'] = {
   coins_one: '+{{count}} moneda',
   coins_other: '+{{count}} monedas',
   balance: '{{balance}} en total',
+  unchangedBalance_one: 'Tienes {{count}} moneda',
+  unchangedBalance_other: 'Tienes {{count}} monedas',
   spokenCoins_one: 'Ganaste {{count}} moneda.',
   spokenCoins_other: 'Ganaste {{count}} monedas.',
   coinCaps: {

@@ -4,7 +4,7 @@ export const placementTest: Translation['placementTest'] = {
   title: 'Trouver mon niveau',
   introduction: {
     title: 'Environ trois minutes',
-    message: 'Touchez Commencer, puis donnez le téléphone à votre enfant.',
+    message: 'Touchez Commencer, puis donnez l’appareil à votre enfant.',
     instructions: {
       passages: 'Jusqu’à {{maxCount}} textes courts, d’abord faciles, avec deux questions chacun.',
       skip: 'Laissez votre enfant lire sans aide. Il peut toujours toucher «\u00A0Trop dur\u00A0».',

@@ -37,7 +37,7 @@ export const practice: Translation['practice'] = {
   },
   summary: {
     title: 'Beau travail\u00A0!',
-    learned_one: 'Tu as gagné {{count}} mot\u00A0!',
-    learned_other: 'Tu as gagné {{count}} mots\u00A0!',
+    learned_one: 'Tu as gagné {{count}}\u00A0mot\u00A0!',
+    learned_other: 'Tu as gagné {{count}}\u00A0mots\u00A0!',
   },
 };

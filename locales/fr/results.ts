@@ -17,6 +17,8 @@ export const results: Translation['results'] = {
   coins_one: '+{{count}} pièce',
   coins_other: '+{{count}} pièces',
   balance: '{{balance}} en tout',
+  unchangedBalance_one: 'Tu as {{count}} pièce',
+  unchangedBalance_other: 'Tu as {{count}} pièces',
   spokenCoins_one: 'Tu as gagné {{count}} pièce.',
   spokenCoins_other: 'Tu as gagné {{count}} pièces.',
   coinCaps: {

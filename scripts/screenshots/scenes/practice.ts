@@ -75,11 +75,22 @@ export const scenes: Scene[] = [
     scenario: createChildScenario(CHILD, [TAPPED_SESSION]),
     runSteps: openCollection,
   },
-  { name: 'practice-home-full', scenario: WITH_DUE_WORDS, runSteps: openCollection },
+  {
+    name: 'practice-home-full',
+    scenario: WITH_DUE_WORDS,
+    runSteps: openCollection,
+    maxCaptureCount: 2,
+  },
   {
     name: 'practice-home-nothing-due',
     scenario: createChildScenario(CHILD, [LEARNED_ROUND]),
     runSteps: openCollection,
+    maxCaptureCount: 1,
+  },
+  {
+    name: 'practice-home-empty-filter',
+    scenario: createChildScenario(CHILD, [TAPPED_SESSION]),
+    runSteps: tapLabels((t) => [t('home.practice'), t('practice.filters.learned', { total: 0 })]),
   },
   createStorageScene('practice-home-loading', 'stall'),
   createStorageScene('practice-home-error', 'fail'),

@@ -8,7 +8,7 @@ import type { Passage, Question, SessionRecord } from '@/shared/api-types';
 type PassageStep = (context: SceneContext, passage: Passage) => Promise<void>;
 type LabelSource = (t: SceneContext['t']) => string;
 
-interface SceneSetup {
+interface SceneSetup extends Pick<Scene, 'maxCaptureCount'> {
   passageId?: string;
   child?: Parameters<typeof buildChildRecords>[0];
   sessions?: Partial<SessionRecord>[];
@@ -16,6 +16,8 @@ interface SceneSetup {
 
 const DEFAULT_PASSAGE_ID = 'chip-chip-chick';
 const FLUENCY_PASSAGE = { passageId: 'mammoth-is-hiding' };
+/** For a scene in which scrolling reveals only more of the passage's text. */
+const SINGLE_CAPTURE = { maxCaptureCount: 1 };
 const STREAK_HISTORY = {
   sessions: [
     { localDate: '2026-03-08', readSeconds: 600 },
@@ -26,7 +28,7 @@ const STREAK_HISTORY = {
 
 /** Returns a scene that opens a bundled passage from the Library and then runs `steps`. */
 function createReadingScene(name: string, steps: PassageStep[], setup: SceneSetup = {}): Scene {
-  const { passageId = DEFAULT_PASSAGE_ID, child, sessions = [] } = setup;
+  const { passageId = DEFAULT_PASSAGE_ID, child, sessions = [], maxCaptureCount } = setup;
   const passage = findBundledPassage(passageId);
   if (!passage) throw new RangeError(`passageId must be bundled, received ${passageId}`);
   const childRecords = buildChildRecords({
@@ -37,6 +39,7 @@ function createReadingScene(name: string, steps: PassageStep[], setup: SceneSetu
   });
   return {
     name,
+    maxCaptureCount,
     scenario: {
       records: [...childRecords, ...sessions.map(buildSessionRecord)],
       activeChildId: CHILD_ID,
@@ -104,7 +107,7 @@ function answerQuestions(...outcomes: boolean[]): PassageStep {
 const startReading = tapLabel((t) => t('reader.titlePage.start'));
 const startNarration = tapLabel((t) => t('reader.narration.start'));
 const openSettings = tapLabel((t) => t('reader.settings.title'));
-const focusNextLine = tapLabel((t) => t('reader.nextLine'));
+const focusNextLine = tapLabel((t) => t('reader.showMore'));
 const goToNextQuestion = tapLabel((t) => t('common.next'));
 const finishQuiz = tapLabel((t) => t('quiz.finish'));
 
@@ -139,29 +142,40 @@ export const scenes: Scene[] = [
   ),
   createReadingScene('reader-page', [startReading], FLUENCY_PASSAGE),
   createReadingScene('reader-last-page', [startReading, turnPage], FLUENCY_PASSAGE),
-  createReadingScene('reader-poem', [startReading], { passageId: 'the-keeper' }),
-  createReadingScene('reader-help-graphemes', [startReading, tapWord('tooth')]),
-  createReadingScene('reader-help-syllables', [startReading, tapWord('Mammoth')], FLUENCY_PASSAGE),
+  createReadingScene('reader-poem', [startReading], {
+    passageId: 'the-keeper',
+    maxCaptureCount: 2,
+  }),
+  createReadingScene('reader-help-graphemes', [startReading, tapWord('tooth')], SINGLE_CAPTURE),
+  createReadingScene('reader-help-syllables', [startReading, tapWord('Mammoth')], {
+    ...FLUENCY_PASSAGE,
+    ...SINGLE_CAPTURE,
+  }),
   createReadingScene('reader-help-silent-e', [startReading, tapWord('crane')], {
     passageId: 'kate-runs-the-crane',
+    ...SINGLE_CAPTURE,
   }),
-  createReadingScene('reader-narration', [startReading, startNarration]),
+  createReadingScene('reader-narration', [startReading, startNarration], SINGLE_CAPTURE),
   createReadingScene('reader-settings', [startReading, openSettings]),
-  createReadingScene('reader-line-focus', [
-    startReading,
-    openSettings,
-    tapLabel((t) => t('reader.settings.lineFocus')),
-    tapLabel((t) => t('reader.settings.close')),
-    focusNextLine,
-    focusNextLine,
-  ]),
+  createReadingScene(
+    'reader-line-focus',
+    [
+      startReading,
+      openSettings,
+      tapLabel((t) => t('reader.settings.lineFocus')),
+      tapLabel((t) => t('reader.settings.close')),
+      focusNextLine,
+      focusNextLine,
+    ],
+    SINGLE_CAPTURE,
+  ),
   createReadingScene(
     'reader-paused',
     [startReading, advanceClock(75), tapLabel((t) => t('reader.pause.open'))],
     FLUENCY_PASSAGE,
   ),
   createReadingScene('reader-exit', [startReading, tapLabel((t) => t('common.close'))]),
-  createReadingScene('reader-easier-offer', [startReading, tapDistinctWords]),
+  createReadingScene('reader-easier-offer', [startReading, tapDistinctWords], SINGLE_CAPTURE),
   createReadingScene('reader-easier-offer-dialog', [
     startReading,
     tapDistinctWords,
@@ -173,6 +187,11 @@ export const scenes: Scene[] = [
     ({ page, t }) => page.getByText(t('reader.timeout.idleTimeout')).waitFor(),
   ]),
   createReadingScene('quiz-choice', OPEN_QUIZ),
+  createReadingScene(
+    'quiz-selected',
+    [...OPEN_QUIZ, ({ page }) => page.getByRole('radio').last().click()],
+    { passageId: 'family-night-at-practice' },
+  ),
   createReadingScene('quiz-correct', [...OPEN_QUIZ, answerQuestions(true)]),
   createReadingScene('quiz-incorrect', [...OPEN_QUIZ, answerQuestions(true, false)]),
   createReadingScene('quiz-reader-settings', [
@@ -184,7 +203,11 @@ export const scenes: Scene[] = [
     tapLabel((t) => t('reader.settings.close')),
     finishReading,
   ]),
-  createReadingScene('quiz-review', [...OPEN_QUIZ, tapLabel((t) => t('quiz.passageReview.open'))]),
+  createReadingScene(
+    'quiz-review',
+    [...OPEN_QUIZ, tapLabel((t) => t('quiz.passageReview.open'))],
+    SINGLE_CAPTURE,
+  ),
   createReadingScene('quiz-order', [
     ...OPEN_QUIZ,
     answerQuestions(true, true, true, true),
@@ -219,6 +242,17 @@ export const scenes: Scene[] = [
     ...FLUENCY_PASSAGE,
     sessions: [{ ...FLUENCY_PASSAGE, wpm: 131 }, FLUENCY_PASSAGE],
   }),
+  createReadingScene(
+    'results-daily-cap',
+    [
+      startReading,
+      advanceClock(100),
+      finishReading,
+      answerQuestions(true, true, true, false, false),
+      finishQuiz,
+    ],
+    { sessions: Array.from({ length: 5 }, () => ({ coinsEarned: 29 })) },
+  ),
   createReadingScene('results-narrated', [
     startReading,
     startNarration,

@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import { Dimensions } from 'react-native';
 
 import { buildPassage } from '@/dev/passage-builder';
 import { buildChildRecords } from '@/dev/record-builders';
@@ -267,5 +268,21 @@ describe('interruptions', () => {
     await sendToBackground(services, 601_000);
 
     expect(screen.getByText('Welcome back!')).toBeOnTheScreen();
+  });
+});
+
+describe.each([
+  { width: 320, height: 568 },
+  { width: 820, height: 1180 },
+])('in a window of $width × $height', (size) => {
+  const initialWindow = Dimensions.get('window');
+  beforeAll(() => Dimensions.set({ window: { ...initialWindow, ...size } }));
+  afterAll(() => Dimensions.set({ window: initialWindow }));
+
+  test('an answered ordering question shows its evidence once', async () => {
+    await openQuiz(ORDER_PASSAGE);
+    await tapControls(['It took off.', 'It flew.', 'It came home.', 'Check']);
+
+    expect(screen.getAllByText(ORDER_QUESTION.evidence[0].sentence)).toHaveLength(1);
   });
 });

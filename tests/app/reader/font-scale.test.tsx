@@ -28,3 +28,10 @@ describe('the Reader at 320×568 and 200% system text', () => {
     expect(screen.getByText('Next')).toHaveProp('maxFontSizeMultiplier', 1.4);
   });
 });
+
+test('the Reader enlarges the text on a tablet', async () => {
+  Dimensions.set({ window: { width: 820, height: 1180, scale: 2, fontScale: 1 } });
+  await openReader(PASSAGE);
+
+  expect(screen.getByText('sunset')).toHaveStyle({ fontSize: 30 });
+});

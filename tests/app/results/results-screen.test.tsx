@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { Modal } from 'react-native';
+import { Dimensions, Modal } from 'react-native';
 
 import { buildPassage } from '@/dev/passage-builder';
 import { buildChildRecords, buildSessionRecord } from '@/dev/record-builders';
@@ -141,6 +141,14 @@ describe('reread', () => {
 
     expect(screen.getByText(/gives coins twice a day/)).toBeOnTheScreen();
   });
+
+  test('shows the balance instead of 0 earned coins', async () => {
+    const cappedSession = { passageId: FLUENCY_PASSAGE.id, coinsEarned: 14 };
+    await openResults({ passage: FLUENCY_PASSAGE, sessions: [cappedSession, cappedSession] });
+
+    expect(screen.getByText('You have 28 coins')).toBeOnTheScreen();
+    expect(screen.queryByText(/^\+\d+ coin/)).toBeNull();
+  });
 });
 
 describe('celebrations', () => {
@@ -178,6 +186,25 @@ describe('celebrations', () => {
     await openResults({ sessions: STREAK_SESSIONS });
 
     expect(screen.getByText('New badge: 3-day streak')).toBeOnTheScreen();
+  });
+});
+
+describe('in a short window', () => {
+  const initialWindow = Dimensions.get('window');
+  beforeAll(() => Dimensions.set({ window: { width: 320, height: 568, scale: 2, fontScale: 1 } }));
+  afterAll(() => Dimensions.set({ window: initialWindow }));
+
+  test('a single outcome shows its message', async () => {
+    await openResults();
+
+    expect(screen.getByText('New stories are waiting')).toBeOnTheScreen();
+  });
+
+  test('two outcomes keep their messages only in the accessibility labels', async () => {
+    await openResults({ sessions: STREAK_SESSIONS });
+
+    expect(screen.queryByText('New stories are waiting')).toBeNull();
+    expect(screen.getByLabelText(/New stories are waiting/)).toBeOnTheScreen();
   });
 });
 

@@ -6,19 +6,22 @@ import sparkles from '@iconify-icons/fluent-emoji-flat/sparkles';
 import stopwatch from '@iconify-icons/fluent-emoji-flat/stopwatch';
 import type { TFunction } from 'i18next';
 
-import type { Outcome } from '@/app/results/outcome-card';
-import { MilestoneBadge } from '@/components/illustrations/milestone-badge';
-import { Picture, type PictureData } from '@/components/ui/picture';
+import type { PictureData } from '@/components/ui/picture';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
+import type { MilestoneKind } from '@/lib/domain/progress/milestones';
 import { getLevelDirection } from '@/lib/domain/reading/level-rules';
 import type { SessionResult } from '@/lib/domain/reading/session-outcome';
 
 type Profile = ChildSnapshot['profile'];
 
-const ILLUSTRATION_SIZE = 44;
+export interface Outcome {
+  illustration: PictureData | MilestoneKind;
+  title: string;
+  message: string;
+}
 
-function createOutcome(picture: PictureData, title: string, message: string): Outcome {
-  return { illustration: <Picture icon={picture} size={ILLUSTRATION_SIZE} />, title, message };
+function createOutcome(illustration: PictureData, title: string, message: string): Outcome {
+  return { illustration, title, message };
 }
 
 /** Compares with the profile's level, not `levelAfter`, to include an accepted harder offer. */
@@ -75,7 +78,7 @@ function createSessionKindOutcome(
 /** Returns the cards below the score: the level change, new milestones and the kind of read. */
 export function listOutcomes(result: SessionResult, profile: Profile, t: TFunction): Outcome[] {
   const milestones = result.newMilestones.map((kind) => ({
-    illustration: <MilestoneBadge kind={kind} size={ILLUSTRATION_SIZE} />,
+    illustration: kind,
     title: t('results.milestone', { name: t(`milestones.names.${kind}`) }),
     message: t(`milestones.descriptions.${kind}`),
   }));
