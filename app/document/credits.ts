@@ -12,8 +12,8 @@ export const CREDIT_GROUPS: CreditGroup[] = [
     credits: [
       { name: 'Fluent Emoji', attribution: '© Microsoft Corporation · MIT' },
       { name: 'Material Design Icons', attribution: 'Pictogrammers · Apache 2.0' },
-      { name: 'Andika', attribution: '© SIL International · SIL Open Font License 1.1' },
-      { name: 'Inter', attribution: '© The Inter Project Authors · SIL Open Font License 1.1' },
+      { name: 'Andika', attribution: '© SIL International\nSIL Open Font License 1.1' },
+      { name: 'Inter', attribution: '© The Inter Project Authors\nSIL Open Font License 1.1' },
     ],
   },
   {
@@ -26,7 +26,7 @@ export const CREDIT_GROUPS: CreditGroup[] = [
       { name: 'SCOWL', attribution: '© 2000–2016 Kevin Atkinson et al.' },
       {
         name: 'naughty-words',
-        attribution: '© Shutterstock, Inc. · CC BY 4.0 · creativecommons.org/licenses/by/4.0',
+        attribution: '© Shutterstock, Inc. · CC BY 4.0\ncreativecommons.org/licenses/by/4.0',
       },
     ],
   },
@@ -35,7 +35,7 @@ export const CREDIT_GROUPS: CreditGroup[] = [
     credits: [
       {
         name: 'An Update to Compiled ORF Norms',
-        attribution: 'J. Hasbrouck & G. Tindal, 2017 · University of Oregon',
+        attribution: 'J. Hasbrouck & G. Tindal, 2017\nUniversity of Oregon',
       },
     ],
   },

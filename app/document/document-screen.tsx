@@ -14,6 +14,7 @@ import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SectionCard } from '@/components/ui/section-card';
 import { TintedCard } from '@/components/ui/tinted-card';
 import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { FREE_DAILY_PASSAGE_LIMIT } from '@/lib/domain/reading/free-limit';
 
 const DOCUMENT_PICTURES: Record<DocumentId, PictureData> = {
@@ -29,6 +30,7 @@ function TextSections({
   documentId: Exclude<DocumentId, 'credits'>;
 }): ReactElement[] {
   const { t } = useTranslation();
+  const { isTablet } = useWindowSizeClass();
   const sections = t(`documents.${documentId}.sections`, {
     returnObjects: true,
     limit: FREE_DAILY_PASSAGE_LIMIT,
@@ -36,7 +38,7 @@ function TextSections({
 
   return Object.values(sections).map(({ heading, body }) => (
     <SectionCard key={heading} title={heading}>
-      <AppText variant="label" color="muted">
+      <AppText variant={isTablet ? 'body' : 'label'} color="muted">
         {body}
       </AppText>
     </SectionCard>
@@ -46,6 +48,7 @@ function TextSections({
 export function DocumentScreen({ navigation, route }: ParentScreenProps<'Document'>): ReactElement {
   const { t } = useTranslation();
   const isNarrow = useIsNarrowLayout();
+  const { isTablet } = useWindowSizeClass();
   const { documentId } = route.params;
 
   return (
@@ -55,8 +58,8 @@ export function DocumentScreen({ navigation, route }: ParentScreenProps<'Documen
       }
     >
       <TintedCard accent="primary" className="flex-row items-center gap-3 p-4">
-        {!isNarrow && <Picture icon={DOCUMENT_PICTURES[documentId]} size={48} />}
-        <AppText variant="labelBold" className="flex-1">
+        {!isNarrow && <Picture icon={DOCUMENT_PICTURES[documentId]} size={isTablet ? 72 : 48} />}
+        <AppText variant={isTablet ? 'bodyBold' : 'labelBold'} className="flex-1">
           {t(`documents.${documentId}.summary`)}
         </AppText>
       </TintedCard>

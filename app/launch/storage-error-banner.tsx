@@ -16,7 +16,8 @@ export function StorageErrorBanner(): ReactElement | null {
   if (!hasStorageError) return null;
 
   return (
-    <ContentColumn style={{ paddingBottom: insets.bottom + 8 }}>
+    // The negative margin takes back the bottom inset that the screen above also pads.
+    <ContentColumn style={{ marginTop: -insets.bottom, paddingBottom: insets.bottom + 8 }}>
       <NoticeBanner
         accent="warning"
         icon="content-save-alert"

@@ -1,21 +1,19 @@
 import locked from '@iconify-icons/fluent-emoji-flat/locked';
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
 import { GateEquation } from '@/app/parent-gate/gate-equation';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
 import { DigitKeypad } from '@/components/ui/digit-keypad';
-import { Picture } from '@/components/ui/picture';
+import { KeypadPrompt } from '@/components/ui/keypad-prompt';
 import { PinIndicator } from '@/components/ui/pin-indicator';
 import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { TextButton } from '@/components/ui/text-button';
-import { TintedCard } from '@/components/ui/tinted-card';
-import { layout } from '@/constants/theme';
 import { useAnnouncement } from '@/hooks/use-announcement';
 import { useBackHandler } from '@/hooks/use-back-handler';
 import { useServices } from '@/hooks/use-services';
@@ -43,7 +41,6 @@ export function ParentGateScreen({
 }: ParentGateScreenProps): ReactElement {
   const { t } = useTranslation();
   const { random } = useServices();
-  const isCompact = useWindowDimensions().height < layout.compactHeight;
   const hasPin = useParentPinStore((state) => state.hasPin);
   const verifyPin = useParentPinStore((state) => state.verifyPin);
   const { shakeStyle, startShake } = useShakeAnimation();
@@ -84,13 +81,9 @@ export function ParentGateScreen({
         />
       }
     >
-      <View className="w-full max-w-[400px] grow justify-center gap-3 self-center">
+      <View className="grow justify-center gap-3">
         <Animated.View style={shakeStyle}>
-          <TintedCard
-            accent={hasFailed ? 'warning' : 'primary'}
-            className={isCompact ? 'items-center gap-2 p-3' : 'items-center gap-3 px-4 py-7'}
-          >
-            {!isCompact && <Picture icon={locked} size={72} />}
+          <KeypadPrompt accent={hasFailed ? 'warning' : 'primary'} picture={locked}>
             <AppText
               variant="bodyBold"
               color={hasFailed ? 'warningText' : 'muted'}
@@ -104,17 +97,15 @@ export function ParentGateScreen({
             ) : (
               <GateEquation question={question} digits={digits} />
             )}
-          </TintedCard>
+          </KeypadPrompt>
         </Animated.View>
-        <View className="max-h-[400px] grow">
-          <DigitKeypad
-            digits={digits}
-            maxLength={hasPin ? PIN_LENGTH : MAX_ANSWER_LENGTH}
-            onChange={setDigits}
-          />
-        </View>
+        <DigitKeypad
+          digits={digits}
+          maxLength={hasPin ? PIN_LENGTH : MAX_ANSWER_LENGTH}
+          onChange={setDigits}
+        />
         {hasPin && (
-          <View className="items-center">
+          <View className="-my-1.5 items-center">
             <TextButton label={t('parentGate.forgotPin')} onPress={onForgotPin} />
           </View>
         )}

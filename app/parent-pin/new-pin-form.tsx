@@ -1,15 +1,13 @@
 import lockedWithKey from '@iconify-icons/fluent-emoji-flat/locked-with-key';
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
 import { AppText } from '@/components/ui/app-text';
 import { DigitKeypad } from '@/components/ui/digit-keypad';
-import { Picture } from '@/components/ui/picture';
+import { KeypadPrompt } from '@/components/ui/keypad-prompt';
 import { PinIndicator } from '@/components/ui/pin-indicator';
-import { TintedCard } from '@/components/ui/tinted-card';
-import { layout } from '@/constants/theme';
 import { useAnnouncement } from '@/hooks/use-announcement';
 import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
 import { useShakeAnimation } from '@/hooks/use-shake-animation';
@@ -19,11 +17,15 @@ type FormStep = { kind: 'choose' | 'mismatch' } | { kind: 'confirm'; pin: string
 
 const STEP_ACCENTS = { choose: 'primary', confirm: 'success', mismatch: 'warning' } as const;
 
+interface NewPinFormProps {
+  hasStorageError: boolean;
+  onSubmit(pin: string): void;
+}
+
 /** Asks for a PIN twice, and calls `onSubmit` when both entries match. */
-export function NewPinForm({ onSubmit }: { onSubmit(pin: string): void }): ReactElement {
+export function NewPinForm({ hasStorageError, onSubmit }: NewPinFormProps): ReactElement {
   const { t } = useTranslation();
   const isNarrow = useIsNarrowLayout();
-  const isCompact = useWindowDimensions().height < layout.compactHeight;
   const { shakeStyle, startShake } = useShakeAnimation();
   const [step, setStep] = useState<FormStep>({ kind: 'choose' });
   const [digits, setDigits] = useState('');
@@ -46,23 +48,20 @@ export function NewPinForm({ onSubmit }: { onSubmit(pin: string): void }): React
   );
 
   return (
-    <View className="w-full max-w-[400px] grow justify-center gap-3 self-center">
+    <View className="grow justify-center gap-3">
       <Animated.View style={shakeStyle}>
-        <TintedCard
-          accent={STEP_ACCENTS[step.kind]}
-          className={isCompact ? 'items-center gap-1 p-3' : 'items-center gap-3 px-4 py-7'}
+        <KeypadPrompt
+          accent={hasStorageError ? 'warning' : STEP_ACCENTS[step.kind]}
+          picture={lockedWithKey}
         >
-          {!isCompact && <Picture icon={lockedWithKey} size={72} />}
           <AppText variant="subheading" maxFontSizeMultiplier={1.4} className="text-center">
             {instruction}
           </AppText>
           <PinIndicator enteredCount={digits.length} pinLength={PIN_LENGTH} />
           {!isNarrow && hint}
-        </TintedCard>
+        </KeypadPrompt>
       </Animated.View>
-      <View className="max-h-[340px] grow">
-        <DigitKeypad digits={digits} maxLength={PIN_LENGTH} onChange={changeDigits} />
-      </View>
+      <DigitKeypad digits={digits} maxLength={PIN_LENGTH} onChange={changeDigits} />
       {/* Below the keypad, large text cannot push a key out of view. */}
       {isNarrow && hint}
     </View>

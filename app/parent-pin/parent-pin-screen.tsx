@@ -63,7 +63,7 @@ export function ParentPinScreen({ navigation }: ParentScreenProps<'ParentPin'>):
         />
       )}
       {phase === 'editing' ? (
-        <NewPinForm onSubmit={(pin) => void savePin(pin)} />
+        <NewPinForm hasStorageError={hasStorageError} onSubmit={(pin) => void savePin(pin)} />
       ) : (
         <StateMessage
           picture={lockedWithKey}

@@ -1,3 +1,4 @@
+import memo from '@iconify-icons/fluent-emoji-flat/memo';
 import { type ReactElement, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { ScrollView } from 'react-native';
@@ -13,6 +14,7 @@ import { SupportSection } from '@/app/profile-editor/support-section';
 import { useProfileForm } from '@/app/profile-editor/use-profile-form';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppDialog } from '@/components/ui/app-dialog';
+import { Picture } from '@/components/ui/picture';
 import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { useChildSnapshot } from '@/hooks/use-active-profile';
@@ -110,6 +112,7 @@ export function ProfileEditorScreen({
       {child && <DeleteProfileButton child={child} />}
       {leaveConfirmation.isConfirming && (
         <AppDialog
+          illustration={<Picture icon={memo} size={64} />}
           title={t('profiles.editor.discardTitle')}
           message={t('profiles.editor.discardMessage')}
           onDismiss={leaveConfirmation.cancelLeave}

@@ -10,6 +10,15 @@ import { ProgressBar } from '@/components/ui/progress-bar';
 import { TintedCard } from '@/components/ui/tinted-card';
 import { useSyncStore } from '@/hooks/use-stores';
 
+function ProfileCardSkeleton(): ReactElement {
+  return (
+    <TintedCard className="aspect-[5/6] flex-1 items-center justify-evenly">
+      <View className="aspect-square w-3/5 rounded-full bg-border" />
+      <SkeletonShape className="h-6 w-1/2" />
+    </TintedCard>
+  );
+}
+
 /** Replaces the profiles until this device has downloaded the account once. */
 export function FirstSyncStatus(): ReactElement {
   const { t } = useTranslation();
@@ -36,8 +45,8 @@ export function FirstSyncStatus(): ReactElement {
     <>
       <SkeletonGroup>
         <View className="flex-row gap-3.5">
-          <SkeletonShape className="aspect-[5/6] flex-1" />
-          <SkeletonShape className="aspect-[5/6] flex-1" />
+          <ProfileCardSkeleton />
+          <ProfileCardSkeleton />
         </View>
       </SkeletonGroup>
       <TintedCard accent="primary" className="gap-2 p-4">

@@ -9,6 +9,15 @@ import { RaisedTouchable } from '@/components/ui/raised-touchable';
 import { PASTEL_CARD_COLORS, radii } from '@/constants/theme';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
 
+const PICTURE_HEIGHT_RATIO = 0.92;
+/** One line of nickname and the padding around it. */
+const NICKNAME_HEIGHT = 54;
+const MIN_WIDTH_FOR_LARGE_NICKNAME = 300;
+
+export function calculateMinCardHeight(width: number): number {
+  return width * PICTURE_HEIGHT_RATIO + NICKNAME_HEIGHT;
+}
+
 interface ProfileCardProps {
   child: ChildSnapshot;
   index: number;
@@ -28,7 +37,7 @@ export function ProfileCard({ child, index, width, onPress }: ProfileCardProps):
       containerClassName="grow"
       className="gap-2 pb-4"
     >
-      <View style={{ height: width * 0.92, padding: width * 0.1 }}>
+      <View style={{ height: width * PICTURE_HEIGHT_RATIO, padding: width * 0.1 }}>
         <View
           className="items-center justify-center rounded-full bg-white"
           style={{ width: avatarDiameter, height: avatarDiameter }}
@@ -39,7 +48,10 @@ export function ProfileCard({ child, index, width, onPress }: ProfileCardProps):
           <PetFigure {...getPetAppearance(child)} size={width * 0.56} />
         </View>
       </View>
-      <AppText variant="subheading" className="px-2 text-center">
+      <AppText
+        variant={width < MIN_WIDTH_FOR_LARGE_NICKNAME ? 'subheading' : 'title'}
+        className="px-2 text-center"
+      >
         {child.profile.nickname}
       </AppText>
     </RaisedTouchable>

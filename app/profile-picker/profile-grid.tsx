@@ -2,12 +2,13 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
 
-import { ProfileCard } from '@/app/profile-picker/profile-card';
+import { calculateMinCardHeight, ProfileCard } from '@/app/profile-picker/profile-card';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { StaggeredEntry } from '@/components/ui/staggered-entry';
 import { Touchable } from '@/components/ui/touchable';
 import { useGridLayout } from '@/hooks/use-grid-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
 
 const GAP = 14;
@@ -24,6 +25,7 @@ interface ProfileGridProps {
 export function ProfileGrid({ childProfiles, onSelect, onAdd }: ProfileGridProps): ReactElement {
   const { t } = useTranslation();
   const { fontScale } = useWindowDimensions();
+  const { isTablet } = useWindowSizeClass();
   const { itemWidth: width } = useGridLayout({
     minItemWidth: MIN_CARD_WIDTH,
     gap: GAP,
@@ -31,9 +33,10 @@ export function ProfileGrid({ childProfiles, onSelect, onAdd }: ProfileGridProps
     // Up to four cards, the add card included, fill a tablet in two rows.
     maxColumnCount: childProfiles.length > 3 ? 3 : 2,
   });
+  const addIconDiameter = width * 0.42;
 
   return (
-    <View className="flex-row flex-wrap" style={{ gap: GAP }}>
+    <View className="flex-row flex-wrap justify-center" style={{ gap: GAP }}>
       {childProfiles.map((child, index) => (
         <StaggeredEntry key={child.id} index={index} style={{ width }}>
           <ProfileCard
@@ -44,16 +47,26 @@ export function ProfileGrid({ childProfiles, onSelect, onAdd }: ProfileGridProps
           />
         </StaggeredEntry>
       ))}
-      <StaggeredEntry index={childProfiles.length} style={{ width, minHeight: width }}>
+      <StaggeredEntry
+        index={childProfiles.length}
+        style={{ width, minHeight: calculateMinCardHeight(width) }}
+      >
         <Touchable
           accessibilityLabel={t('profiles.picker.add')}
           onPress={onAdd}
           className="grow items-center justify-center gap-3 rounded-sheet border-2 border-dashed border-primaryBorder bg-background p-3"
         >
-          <View className="h-[72px] w-[72px] items-center justify-center rounded-full bg-primaryTint">
-            <Icon name="plus" size={40} color="primaryText" />
+          <View
+            className="items-center justify-center rounded-full bg-primaryTint"
+            style={{ width: addIconDiameter, height: addIconDiameter }}
+          >
+            <Icon name="plus" size={addIconDiameter * 0.56} color="primaryText" />
           </View>
-          <AppText variant="bodyBold" color="primaryText" className="text-center">
+          <AppText
+            variant={isTablet ? 'subheading' : 'bodyBold'}
+            color="primaryText"
+            className="text-center"
+          >
             {t('profiles.picker.add')}
           </AppText>
         </Touchable>

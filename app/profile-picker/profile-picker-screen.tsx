@@ -14,9 +14,9 @@ import { IconButton } from '@/components/ui/icon-button';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { useChildSnapshots } from '@/hooks/use-active-profile';
-import { layout } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useFamilyStore, useSyncStore } from '@/hooks/use-stores';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 export function ProfilePickerScreen({
   navigation,
@@ -24,8 +24,8 @@ export function ProfilePickerScreen({
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
   const { height } = useWindowDimensions();
-  const isCompact = height < layout.compactHeight;
-  const landscapeHeight = height * (isCompact ? 0.15 : 0.2);
+  const { isShort, isTablet } = useWindowSizeClass();
+  const landscapeHeight = height * (isShort ? 0.15 : 0.2);
   const childProfiles = useChildSnapshots();
   const selectChild = useFamilyStore((state) => state.selectChild);
   const hasSynced = useSyncStore((state) => state.lastSyncedAt !== null);
@@ -80,7 +80,7 @@ export function ProfilePickerScreen({
               accessibilityLabel={t('profiles.picker.settings')}
               onPress={() => navigation.navigate('ParentArea', { screen: 'Settings' })}
             />
-            {isCompact && (
+            {isShort && (
               <AppText
                 role="heading"
                 variant="subheading"
@@ -94,13 +94,19 @@ export function ProfilePickerScreen({
           </View>
         }
       >
-        {!isCompact && (
-          <AppText role="heading" variant="title" className="mb-2 text-center">
-            {t('profiles.picker.title')}
-          </AppText>
-        )}
-        {hasAppeared && renderContent()}
-        <View style={{ height: landscapeHeight * 0.6 }} />
+        <View className="grow justify-center gap-3">
+          {!isShort && (
+            <AppText
+              role="heading"
+              variant={isTablet ? 'display' : 'title'}
+              className="mb-2 text-center"
+            >
+              {t('profiles.picker.title')}
+            </AppText>
+          )}
+          {hasAppeared && renderContent()}
+        </View>
+        <View style={{ height: landscapeHeight * 0.7 }} />
       </ScreenLayout>
     </View>
   );

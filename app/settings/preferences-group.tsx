@@ -15,29 +15,23 @@ import { type Language, LANGUAGES } from '@/lib/i18n/languages';
 // Not translated, so that a parent can find their language whichever one is active.
 const LANGUAGE_NAMES: Record<Language, string> = { en: 'English', es: 'Español', fr: 'Français' };
 const THEMES = ['system', 'light', 'dark'] as const;
+const MAX_COLUMN_COUNT = 4;
 
 interface RadioGroupRowProps {
   icon: IconName;
   label: string;
   description?: string;
-  maxColumnCount: number;
   children: ReactNode;
 }
 
-function RadioGroupRow({
-  icon,
-  label,
-  description,
-  maxColumnCount,
-  children,
-}: RadioGroupRowProps): ReactElement {
+function RadioGroupRow({ icon, label, description, children }: RadioGroupRowProps): ReactElement {
   return (
     <View className="gap-3 py-1.5">
       <View className="flex-row items-center gap-3">
         <RowIcon name={icon} accent="secondary" />
         <RowLabel label={label} description={description} />
       </View>
-      <ChipGrid accessibilityLabel={label} maxColumnCount={maxColumnCount}>
+      <ChipGrid accessibilityLabel={label} maxColumnCount={MAX_COLUMN_COUNT}>
         {children}
       </ChipGrid>
     </View>
@@ -55,7 +49,6 @@ export function PreferencesGroup(): ReactElement {
         icon="translate"
         label={t('settings.language.label')}
         description={t('settings.language.description')}
-        maxColumnCount={2}
       >
         {[null, ...LANGUAGES].map((language) => (
           <Chip
@@ -66,7 +59,7 @@ export function PreferencesGroup(): ReactElement {
           />
         ))}
       </RadioGroupRow>
-      <RadioGroupRow icon="theme-light-dark" label={t('settings.theme.label')} maxColumnCount={4}>
+      <RadioGroupRow icon="theme-light-dark" label={t('settings.theme.label')}>
         {THEMES.map((theme) => (
           <Chip
             key={theme}

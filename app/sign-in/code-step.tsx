@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect, useState } from 'react';
+import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
@@ -15,6 +15,7 @@ interface CodeStepProps {
   flow: SignInFlow;
   resendAt: number;
   isResend: boolean;
+  errorBanner: ReactNode;
 }
 
 function useSecondsUntil(time: number): number {
@@ -29,7 +30,7 @@ function useSecondsUntil(time: number): number {
   return Math.max(0, Math.round((time - currentTime) / 1000));
 }
 
-export function CodeStep({ flow, resendAt, isResend }: CodeStepProps): ReactElement {
+export function CodeStep({ flow, resendAt, isResend, errorBanner }: CodeStepProps): ReactElement {
   const { t } = useTranslation();
   const seconds = useSecondsUntil(resendAt);
   const errorKind = flow.error?.kind;
@@ -61,10 +62,11 @@ export function CodeStep({ flow, resendAt, isResend }: CodeStepProps): ReactElem
           textAlign: 'center',
         }}
       />
+      {errorBanner}
       {isResend && errorKind === undefined && (
         <NoticeBanner accent="success" icon="email-check" message={t('signIn.resent')} />
       )}
-      <View className="flex-row flex-wrap justify-around">
+      <View className="-mx-3 flex-row flex-wrap justify-around">
         <TextButton
           label={seconds > 0 ? t('signIn.resendCountdown', { seconds }) : t('signIn.resend')}
           isDisabled={seconds > 0 || flow.isRequestPending}

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
@@ -12,9 +12,10 @@ interface EmailStepProps {
   flow: SignInFlow;
   title: string;
   message: string;
+  errorBanner: ReactNode;
 }
 
-export function EmailStep({ flow, title, message }: EmailStepProps): ReactElement {
+export function EmailStep({ flow, title, message, errorBanner }: EmailStepProps): ReactElement {
   const { t } = useTranslation();
   const { error } = flow;
 
@@ -43,6 +44,7 @@ export function EmailStep({ flow, title, message }: EmailStepProps): ReactElemen
         autoCorrect={false}
         enterKeyHint="send"
       />
+      {errorBanner}
       {error?.kind === 'rateLimited' && (
         <TextButton
           label={t('signIn.haveCode')}

@@ -1,9 +1,9 @@
-import { clsx } from 'clsx';
 import { type ReactElement, type ReactNode, useEffect, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Keyboard, type ScrollView, View } from 'react-native';
+import { Keyboard, type ScrollView } from 'react-native';
 
 import { CodeStep } from '@/app/sign-in/code-step';
+import { EmailStep } from '@/app/sign-in/email-step';
 import type { SignInError } from '@/app/sign-in/sign-in-error';
 import { SignInErrorBanner } from '@/app/sign-in/sign-in-error-banner';
 import type { SignInFlow } from '@/app/sign-in/use-sign-in';
@@ -12,13 +12,13 @@ import { ScreenLayout } from '@/components/ui/screen-layout';
 import { useConnectivity } from '@/hooks/use-connectivity';
 
 const FIELD_ERROR_KINDS: SignInError['kind'][] = ['invalidEmail', 'incompleteCode', 'invalidCode'];
-const FORM_CLASS_NAME = 'w-full max-w-[480px] gap-3 self-center';
 
 interface SignInFormProps {
   flow: SignInFlow;
   header?: ReactNode;
   illustration: ReactNode;
-  emailStep: ReactNode;
+  emailTitle: string;
+  emailMessage: string;
 }
 
 /** The two steps of signing in, with their errors and main button. */
@@ -26,7 +26,8 @@ export function SignInForm({
   flow,
   header,
   illustration,
-  emailStep,
+  emailTitle,
+  emailMessage,
 }: SignInFormProps): ReactElement {
   const { t } = useTranslation();
   const { isOnline } = useConnectivity();
@@ -48,20 +49,25 @@ export function SignInForm({
     errorKind === 'unreachable'
       ? { ...stepAction, label: t('common.retry'), icon: 'refresh' }
       : stepAction;
+  const errorBanner = error && <SignInErrorBanner error={error} />;
 
   return (
     <ScreenLayout
       header={header}
       scrollViewRef={scrollViewRef}
-      footer={
-        <ActionButton {...action} isLoading={flow.isRequestPending} className={FORM_CLASS_NAME} />
-      }
+      footer={<ActionButton {...action} isLoading={flow.isRequestPending} />}
     >
-      <View className={clsx(FORM_CLASS_NAME, 'grow justify-center')}>
-        {illustration}
-        {flow.sentCode ? <CodeStep flow={flow} {...flow.sentCode} /> : emailStep}
-        {error && <SignInErrorBanner error={error} />}
-      </View>
+      {illustration}
+      {flow.sentCode ? (
+        <CodeStep flow={flow} errorBanner={errorBanner} {...flow.sentCode} />
+      ) : (
+        <EmailStep
+          flow={flow}
+          title={emailTitle}
+          message={emailMessage}
+          errorBanner={errorBanner}
+        />
+      )}
     </ScreenLayout>
   );
 }

@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { EmailStep } from '@/app/sign-in/email-step';
 import { SignInForm } from '@/app/sign-in/sign-in-form';
 import { useSignIn } from '@/app/sign-in/use-sign-in';
 import { WelcomeBanner } from '@/app/sign-in/welcome-banner';
@@ -16,13 +15,8 @@ export function SignInScreen(): ReactElement {
     <SignInForm
       flow={flow}
       illustration={<WelcomeBanner />}
-      emailStep={
-        <EmailStep
-          flow={flow}
-          title={t('signIn.emailTitle')}
-          message={t(isTokenExpired ? 'signIn.expired' : 'signIn.emailMessage')}
-        />
-      }
+      emailTitle={t('signIn.emailTitle')}
+      emailMessage={t(isTokenExpired ? 'signIn.expired' : 'signIn.emailMessage')}
     />
   );
 }

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import Svg, { Circle, Ellipse } from 'react-native-svg';
 
+import { FlexibleBanner } from '@/app/sign-in/flexible-banner';
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
 import { Cloud, Sparkle } from '@/components/illustrations/svg-shapes';
 import { AnimatedPet } from '@/components/pet/animated-pet';
@@ -11,26 +12,69 @@ import { PetFigure } from '@/components/pet/pet-figure';
 import { AppText } from '@/components/ui/app-text';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useContentWidth } from '@/hooks/use-content-width';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 const SCENERY_COLORS = {
   light: { cloud: '#FFFFFF', sun: '#FFD76A', farHill: '#C9F0CF', nearHill: '#A3E4B8' },
   dark: { cloud: '#38346B', sun: '#FFF1C2', farHill: '#1D4636', nearHill: '#245842' },
 };
 
-const MAX_MASCOT_SIZE = 250;
+const MIN_MASCOT_SIZE = 100;
+/** The wordmark and two lines of tagline, at a font scale of 1. */
+const TITLE_HEIGHTS = { phone: 128, tablet: 190 };
+const TABLET_WORDMARK_STYLE = { fontSize: 72, lineHeight: 86 };
+const MAX_TITLE_FONT_SCALE = 1.2;
+const MIN_HEIGHT_FOR_TAGLINE = 150;
 
-export function WelcomeBanner(): ReactElement {
+function Hills({ height }: { height: number }): ReactElement {
+  const colors = SCENERY_COLORS[useAppTheme().colorScheme];
+
+  return (
+    <View aria-hidden className="absolute inset-0">
+      <Svg width="100%" height="100%">
+        <Ellipse cx="12%" cy="100%" rx="62%" ry={height} fill={colors.farHill} />
+        <Ellipse cx="72%" cy="100%" rx="82%" ry={height * 0.73} fill={colors.nearHill} />
+      </Svg>
+    </View>
+  );
+}
+
+function CompactWelcome({ height }: { height: number }): ReactElement {
+  const { t } = useTranslation();
+  const mascotSize = Math.min(height * 0.92, useContentWidth() * 0.42);
+
+  return (
+    <View className="flex-1 flex-row items-center justify-center gap-1">
+      <Hills height={height * 0.26} />
+      <View className="shrink pl-4" style={{ paddingBottom: height * 0.14 }}>
+        <AppText role="heading" variant="title" maxFontSizeMultiplier={MAX_TITLE_FONT_SCALE}>
+          {t('common.appName')}
+        </AppText>
+        {height >= MIN_HEIGHT_FOR_TAGLINE && (
+          <AppText
+            variant="labelBold"
+            color="primaryText"
+            maxFontSizeMultiplier={MAX_TITLE_FONT_SCALE}
+          >
+            {t('signIn.tagline')}
+          </AppText>
+        )}
+      </View>
+      <View className="self-end" style={{ marginBottom: height * 0.06 }}>
+        <AnimatedPet {...MASCOT} expression="reading" size={mascotSize} />
+      </View>
+    </View>
+  );
+}
+
+function FullWelcome({ mascotSize }: { mascotSize: number }): ReactElement {
   const { t } = useTranslation();
   const colors = SCENERY_COLORS[useAppTheme().colorScheme];
-  const mascotSize = Math.min(
-    useContentWidth() * 0.52,
-    useWindowDimensions().height * 0.23,
-    MAX_MASCOT_SIZE,
-  );
+  const { isTablet } = useWindowSizeClass();
   const sidePetSize = mascotSize * 0.66;
 
   return (
-    <View className="mb-2 mt-2 max-h-[520px] grow justify-end overflow-hidden rounded-sheet bg-pastelViolet">
+    <>
       <DecorativeSvg
         viewBox="0 0 360 80"
         preserveAspectRatio="xMidYMin meet"
@@ -42,20 +86,20 @@ export function WelcomeBanner(): ReactElement {
         <Sparkle x={84} y={20} radius={7} color={colors.sun} />
         <Sparkle x={22} y={72} radius={5} color={colors.sun} />
       </DecorativeSvg>
-      <View aria-hidden className="absolute inset-0">
-        <Svg width="100%" height="100%">
-          <Ellipse cx="12%" cy="100%" rx="62%" ry={mascotSize * 0.52} fill={colors.farHill} />
-          <Ellipse cx="72%" cy="100%" rx="82%" ry={mascotSize * 0.38} fill={colors.nearHill} />
-        </Svg>
-      </View>
+      <Hills height={mascotSize * 0.52} />
       <View className="grow justify-center px-4 pt-4">
-        <AppText role="heading" variant="display" className="text-center">
+        <AppText
+          role="heading"
+          variant="display"
+          className="text-center"
+          style={isTablet && TABLET_WORDMARK_STYLE}
+        >
           {t('common.appName')}
         </AppText>
         <AppText
-          variant="readingSmallBold"
+          variant={isTablet ? 'readingTitle' : 'readingSmallBold'}
           color="primaryText"
-          maxFontSizeMultiplier={1.3}
+          maxFontSizeMultiplier={MAX_TITLE_FONT_SCALE}
           className="text-center"
         >
           {t('signIn.tagline')}
@@ -73,6 +117,25 @@ export function WelcomeBanner(): ReactElement {
           size={sidePetSize}
         />
       </View>
-    </View>
+    </>
   );
+}
+
+export function WelcomeBanner(): ReactElement {
+  const width = useContentWidth();
+  const { fontScale } = useWindowDimensions();
+  const { isTablet } = useWindowSizeClass();
+  const titleHeight =
+    TITLE_HEIGHTS[isTablet ? 'tablet' : 'phone'] * Math.min(fontScale, MAX_TITLE_FONT_SCALE);
+
+  function renderContent(height: number): ReactElement {
+    const mascotSize = Math.min(width * 0.52, height - titleHeight);
+    return mascotSize < MIN_MASCOT_SIZE ? (
+      <CompactWelcome height={height} />
+    ) : (
+      <FullWelcome mascotSize={mascotSize} />
+    );
+  }
+
+  return <FlexibleBanner renderContent={renderContent} />;
 }

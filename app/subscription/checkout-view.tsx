@@ -5,17 +5,17 @@ import shoppingBags from '@iconify-icons/fluent-emoji-flat/shopping-bags';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { OfferCard } from '@/app/subscription/offer-card';
+import { OfferCard, OfferCardSkeleton } from '@/app/subscription/offer-card';
 import { SubscriptionBanner } from '@/app/subscription/subscription-banner';
 import { type CheckoutFailure, useCheckout } from '@/app/subscription/use-checkout';
 import { NoticeBanner } from '@/components/feedback/notice-banner';
-import { SkeletonGroup, SkeletonShape } from '@/components/feedback/skeleton';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppDialog } from '@/components/ui/app-dialog';
 import { Picture, type PictureData } from '@/components/ui/picture';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { TextButton } from '@/components/ui/text-button';
 import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 const FAILURE_PICTURES: Record<CheckoutFailure, PictureData> = {
   cancelled: shoppingBags,
@@ -34,6 +34,9 @@ export function CheckoutView({ header, children }: CheckoutViewProps): ReactElem
   const { t } = useTranslation();
   const isNarrow = useIsNarrowLayout();
   const { offerState, activeRequest, failure, isPurchasePending, ...checkout } = useCheckout();
+  const { isShort } = useWindowSizeClass();
+  // The banner must not push the price out of view of the purchase button.
+  const hasBanner = !isNarrow && !(isShort && isPurchasePending);
 
   return (
     <ScreenLayout
@@ -62,8 +65,7 @@ export function CheckoutView({ header, children }: CheckoutViewProps): ReactElem
         </>
       }
     >
-      {/* With large text, the banner would push the price out of view of the purchase button. */}
-      {!isNarrow && <SubscriptionBanner title={t('subscription.headline')} expression="reading" />}
+      {hasBanner && <SubscriptionBanner title={t('subscription.headline')} expression="reading" />}
       {isPurchasePending && (
         <NoticeBanner
           accent="warning"
@@ -71,11 +73,7 @@ export function CheckoutView({ header, children }: CheckoutViewProps): ReactElem
           message={t('subscription.pendingNotice')}
         />
       )}
-      {offerState.status === 'loading' && (
-        <SkeletonGroup>
-          <SkeletonShape className="h-24" />
-        </SkeletonGroup>
-      )}
+      {offerState.status === 'loading' && <OfferCardSkeleton />}
       {offerState.status === 'unavailable' && (
         <NoticeBanner
           accent="warning"

@@ -6,7 +6,6 @@ import { CheckoutView } from '@/app/subscription/checkout-view';
 import { SubscriptionBanner } from '@/app/subscription/subscription-banner';
 import { SubscriptionDetails } from '@/app/subscription/subscription-details';
 import { NoticeBanner } from '@/components/feedback/notice-banner';
-import { Confetti } from '@/components/illustrations/confetti';
 import { ActionButton } from '@/components/ui/action-button';
 import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
@@ -29,23 +28,24 @@ export function SubscriptionScreen({
   if (!entitlementActive) return <CheckoutView header={header}>{details}</CheckoutView>;
 
   return (
-    <>
-      <ScreenLayout
-        header={header}
-        footer={
-          <ActionButton label={t('common.done')} icon="check-bold" onPress={navigation.goBack} />
-        }
-      >
-        <SubscriptionBanner title={t('subscription.active.headline')} expression="joyful" />
-        <NoticeBanner
-          accent="success"
-          icon="check-decagram"
-          title={t('subscription.active.title')}
-          message={t('subscription.active.message')}
-        />
-        {details}
-      </ScreenLayout>
-      {!wasActiveOnMount && <Confetti />}
-    </>
+    <ScreenLayout
+      header={header}
+      footer={
+        <ActionButton label={t('common.done')} icon="check-bold" onPress={navigation.goBack} />
+      }
+    >
+      <SubscriptionBanner
+        title={t('subscription.active.headline')}
+        expression="joyful"
+        hasConfetti={!wasActiveOnMount}
+      />
+      <NoticeBanner
+        accent="success"
+        icon="check-decagram"
+        title={t('subscription.active.title')}
+        message={t('subscription.active.message')}
+      />
+      {details}
+    </ScreenLayout>
   );
 }

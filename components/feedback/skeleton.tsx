@@ -17,11 +17,11 @@ export function SkeletonShape({ className }: { className: string }): ReactElemen
 /** Pulses the shapes of a loading screen, and tells screen readers that it is loading. */
 export function SkeletonGroup({ children }: { children: ReactNode }): ReactElement {
   const { t } = useTranslation();
-  const opacity = useSharedValue(0.8);
+  const opacity = useSharedValue(1);
   const pulseStyle = useAnimatedStyle(() => ({ opacity: opacity.get() }));
 
   useEffect(() => {
-    opacity.set(withRepeat(withTiming(0.4, { duration: 800 }), -1, true));
+    opacity.set(withRepeat(withTiming(0.6, { duration: 800 }), -1, true));
   }, [opacity]);
 
   return (

@@ -7,6 +7,7 @@ import { PetFigure } from '@/components/pet/pet-figure';
 import { ActionButton, type ActionButtonProps } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
 import { Picture, type PictureData } from '@/components/ui/picture';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 interface StateMessageProps {
   /** Defaults to Talekin's mascot, for screens that have no active child. */
@@ -19,8 +20,6 @@ interface StateMessageProps {
   action?: ActionButtonProps;
 }
 
-const MAX_PET_SIZE = 190;
-
 /** An empty, offline, locked or error state: the pet, one sentence and at most one action. */
 export function StateMessage({
   pet = MASCOT,
@@ -30,17 +29,23 @@ export function StateMessage({
   message,
   action,
 }: StateMessageProps): ReactElement {
-  const petSize = Math.min(MAX_PET_SIZE, useWindowDimensions().height * 0.22);
+  const { isTablet } = useWindowSizeClass();
+  const petSize = useWindowDimensions().height * (isTablet ? 0.28 : 0.22);
 
   return (
-    <View className="w-full max-w-[420px] grow items-center justify-center gap-2 self-center py-1">
-      <View className="mb-3 rounded-full bg-pastelViolet p-4">
+    <View className="w-full max-w-[480px] grow items-center justify-center gap-2 self-center py-1">
+      <View className="mb-3 rounded-full bg-pastelViolet" style={{ padding: isTablet ? 32 : 16 }}>
         <PetFigure {...pet} expression={expression} size={petSize} />
         <View className="absolute -left-4 bottom-1">
           <Picture icon={picture} size={petSize * 0.42} />
         </View>
       </View>
-      <AppText role="heading" variant="heading" maxFontSizeMultiplier={1.5} className="text-center">
+      <AppText
+        role="heading"
+        variant={isTablet ? 'title' : 'heading'}
+        maxFontSizeMultiplier={1.5}
+        className="text-center"
+      >
         {title}
       </AppText>
       {message !== undefined && (

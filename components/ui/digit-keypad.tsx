@@ -5,13 +5,14 @@ import { View } from 'react-native';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { Touchable } from '@/components/ui/touchable';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 const DIGIT_ROWS = [
   ['1', '2', '3'],
   ['4', '5', '6'],
   ['7', '8', '9'],
 ];
-const ROW_CLASS_NAME = 'max-h-[68px] min-h-12 grow flex-row gap-2';
+const ROW_CLASS_NAME = 'min-h-12 grow flex-row gap-2';
 
 interface DigitKeypadProps {
   digits: string;
@@ -22,6 +23,7 @@ interface DigitKeypadProps {
 /** An on-screen keypad that grows into the free height of its parent. */
 export function DigitKeypad({ digits, maxLength, onChange }: DigitKeypadProps): ReactElement {
   const { t } = useTranslation();
+  const { isTablet } = useWindowSizeClass();
 
   function renderDigitKey(digit: string): ReactElement {
     return (
@@ -31,7 +33,7 @@ export function DigitKeypad({ digits, maxLength, onChange }: DigitKeypadProps): 
         onPress={() => digits.length < maxLength && onChange(digits + digit)}
         className="flex-1 items-center justify-center rounded-control border border-border bg-surface"
       >
-        <AppText variant="heading" maxFontSizeMultiplier={1.5}>
+        <AppText variant={isTablet ? 'display' : 'heading'} maxFontSizeMultiplier={1.5}>
           {digit}
         </AppText>
       </Touchable>
@@ -39,7 +41,7 @@ export function DigitKeypad({ digits, maxLength, onChange }: DigitKeypadProps): 
   }
 
   return (
-    <View className="w-full max-w-[400px] grow justify-center gap-2 self-center">
+    <View className="grow gap-2" style={{ maxHeight: isTablet ? 520 : 360 }}>
       {DIGIT_ROWS.map((row) => (
         <View key={row[0]} className={ROW_CLASS_NAME}>
           {row.map(renderDigitKey)}
@@ -53,7 +55,7 @@ export function DigitKeypad({ digits, maxLength, onChange }: DigitKeypadProps): 
           onPress={() => onChange(digits.slice(0, -1))}
           className="flex-1 items-center justify-center px-px"
         >
-          <Icon name="backspace-outline" size={28} color="muted" />
+          <Icon name="backspace-outline" size={isTablet ? 40 : 28} color="muted" />
         </Touchable>
       </View>
     </View>

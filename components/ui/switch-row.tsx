@@ -32,7 +32,7 @@ export function SwitchRow({
       accessibilityLabel={label}
       accessibilityHint={description}
       onPress={() => onChange(!isOn)}
-      className="min-h-12 flex-row items-center gap-3"
+      className="min-h-12 flex-row items-center gap-3 py-0.5"
     >
       {leading}
       <RowLabel label={label} description={description} />

@@ -38,7 +38,7 @@ export const common = {
     message: 'This device didn’t let us read your saved progress. Nothing was deleted.',
   },
   storageFailure: {
-    title: 'Not saved on this device yet',
+    title: 'Not saved yet',
     message: 'Ask a grown-up to free some space.',
   },
   units: {

@@ -16,7 +16,7 @@ export const settings = {
     system: 'Auto',
   },
   theme: { label: 'Theme', system: 'Auto', light: 'Light', dark: 'Dark' },
-  sound: { label: 'Sound effects', description: 'Spoken words stay on.' },
+  sound: { label: 'Sound effects', description: 'Spoken words stay\u00a0on.' },
   pin: {
     label: 'Parent PIN',
     enabled: 'On',

@@ -1,5 +1,5 @@
 export const signIn = {
-  tagline: 'Read a story. Grow\u00a0a\u00a0friend.',
+  tagline: 'Read a story.\nGrow a friend.',
   emailTitle: 'Grown-ups, start here',
   emailMessage: 'New or returning, we e-mail you a code. No password needed.',
   emailLabel: 'E-mail address',
@@ -7,7 +7,7 @@ export const signIn = {
   sendCode: 'Send code',
   or: 'or',
   codeTitle: 'Check your e-mail',
-  codeMessage: 'We sent a 6-digit code to {{email}}. It works for 10 minutes.',
+  codeMessage: 'We sent a 6-digit code to {{email}}. It works for 10\u00a0minutes.',
   codeLabel: '6-digit code',
   verify: 'Sign in',
   resend: 'Send a new code',

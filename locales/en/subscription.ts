@@ -1,6 +1,6 @@
 export const subscription = {
   title: 'Subscription',
-  headline: 'Always one more story',
+  headline: 'Always one more\u00a0story',
   periods: { month: 'a month', year: 'a year' },
   renewal: {
     month: 'Renews every month until you cancel.',

@@ -40,7 +40,7 @@ export const common: Translation['common'] = {
     message: 'No pudimos leer el progreso guardado en este dispositivo. No se borró nada.',
   },
   storageFailure: {
-    title: 'Aún sin guardar en este dispositivo',
+    title: 'Aún sin guardar',
     message: 'Pide a un adulto que libere espacio.',
   },
   units: {

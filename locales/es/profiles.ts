@@ -10,7 +10,7 @@ export const profiles: Translation['profiles'] = {
     emptyMessage: 'Cada niño tiene sus cuentos, su nivel y su mascota.',
     downloadTitle: 'Buscando a tus lectores',
     downloadProgress: '{{percent}} % completado',
-    downloadFailedTitle: 'Conéctate para recuperar a tus lectores',
+    downloadFailedTitle: 'Conéctate a internet para recuperar a tus lectores',
     downloadFailedMessage:
       'Su progreso está a salvo. Este dispositivo necesita descargarlo una vez.',
   },

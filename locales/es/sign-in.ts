@@ -9,7 +9,7 @@ export const signIn: Translation['signIn'] = {
   sendCode: 'Enviar código',
   or: 'o',
   codeTitle: 'Revisa tu correo',
-  codeMessage: 'Enviamos un código de 6 dígitos a {{email}}. Sirve durante 10 minutos.',
+  codeMessage: 'Enviamos un código de 6 dígitos a {{email}}. Sirve durante 10\u00A0minutos.',
   codeLabel: 'Código de 6 dígitos',
   verify: 'Iniciar sesión',
   resend: 'Enviar otro código',

@@ -40,7 +40,7 @@ export const common: Translation['common'] = {
     message: 'Impossible de lire les progrès enregistrés sur cet appareil. Rien n’a été effacé.',
   },
   storageFailure: {
-    title: 'Pas encore enregistré sur cet appareil',
+    title: 'Pas encore enregistré',
     message: 'Demande à un adulte de libérer de l’espace.',
   },
   units: {

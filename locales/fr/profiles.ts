@@ -10,7 +10,7 @@ export const profiles: Translation['profiles'] = {
     emptyMessage: 'Chaque enfant a ses histoires, son niveau et son animal.',
     downloadTitle: 'Récupération de vos lecteurs',
     downloadProgress: '{{percent}}\u00A0% effectués',
-    downloadFailedTitle: 'Connectez-vous pour récupérer vos lecteurs',
+    downloadFailedTitle: 'Il faut Internet pour récupérer vos lecteurs',
     downloadFailedMessage:
       'Leurs progrès sont conservés. Cet appareil doit les télécharger une fois.',
   },

@@ -65,7 +65,7 @@ export const settings: Translation['settings'] = {
     message:
       'Tous ses profils, animaux et historiques seront effacés. Cette action est définitive.',
     subscriptionNotice:
-      'Cela ne résilie pas l’abonnement. Résiliez-le dans votre boutique d’applications.',
+      'Cela ne résilie pas l’abonnement. Résiliez\u2011le dans votre boutique d’applications.',
     cancel: 'Garder mon compte',
     confirm: 'Tout supprimer',
     offline: 'Connectez-vous à Internet pour supprimer votre compte.',

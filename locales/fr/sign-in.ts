@@ -9,7 +9,8 @@ export const signIn: Translation['signIn'] = {
   sendCode: 'Envoyer le code',
   or: 'ou',
   codeTitle: 'Consultez vos e-mails',
-  codeMessage: 'Nous avons envoyé un code à 6 chiffres à {{email}}. Il est valable 10 minutes.',
+  codeMessage:
+    'Nous avons envoyé un code à 6 chiffres à {{email}}. Il est valable 10\u00A0minutes.',
   codeLabel: 'Code à 6 chiffres',
   verify: 'Se connecter',
   resend: 'Renvoyer un code',

@@ -2,7 +2,7 @@ import type { Translation } from '@/locales/translation';
 
 export const subscription: Translation['subscription'] = {
   title: 'Abonnement',
-  headline: 'Toujours une histoire de plus',
+  headline: 'Toujours une histoire\u00A0de\u00A0plus',
   periods: { month: 'par mois', year: 'par an' },
   renewal: {
     month: 'Renouvelé chaque mois jusqu’à résiliation.',

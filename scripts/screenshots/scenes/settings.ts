@@ -20,14 +20,35 @@ async function openSettings({ t, tapControl, passParentGate }: SceneContext): Pr
   await passParentGate();
 }
 
+/** A scene that starts a sync and centers its row; `settings-full` captures the other rows. */
+function createSyncScene(name: string, scenario: Scenario): Scene {
+  return {
+    name,
+    scenario: { activeChildId: null, ...scenario },
+    maxCaptureCount: 1,
+    runSteps: chainSteps(openSettings, async ({ page, t }) => {
+      const syncRow = page.getByLabel(t('settings.sync.label'), { exact: true });
+      await syncRow.click();
+      await syncRow.evaluate((element) => element.scrollIntoView({ block: 'center' }));
+    }),
+  };
+}
+
 function listPurchaseLabels(t: SceneContext['t']): string[] {
   return [t('settings.plans.free.name'), t('subscription.purchase')];
 }
 
 export const scenes: Scene[] = [
-  { ...createSettingsScene('settings-full', () => []) },
-  { ...createSettingsScene('settings-offline', () => [], { isOnline: false }) },
-  createSettingsScene('settings-subscribed', (t) => [...listPurchaseLabels(t), t('common.done')]),
+  createSettingsScene('settings-full', () => []),
+  createSyncScene('settings-offline', { isOnline: false }),
+  createSyncScene('settings-sync-failed', { apiMode: '5xx' }),
+  {
+    ...createSettingsScene('settings-subscribed', (t) => [
+      ...listPurchaseLabels(t),
+      t('common.done'),
+    ]),
+    maxCaptureCount: 1,
+  },
   createSettingsScene('settings-sign-out', (t) => [t('settings.signOut.label')]),
   {
     name: 'settings-sign-out-unsynced',
@@ -44,6 +65,7 @@ export const scenes: Scene[] = [
       await tapControl(t('settings.signOut.label'));
     },
   },
+  createSettingsScene('settings-delete', (t) => [t('settings.deleteAccount.label')]),
   createSettingsScene('settings-delete-offline', (t) => [t('settings.deleteAccount.label')], {
     isOnline: false,
   }),
@@ -56,20 +78,28 @@ export const scenes: Scene[] = [
   createSettingsScene('parent-pin-confirm', (t) => [t('settings.pin.label'), ...'2580']),
   createSettingsScene('parent-pin-mismatch', (t) => [t('settings.pin.label'), ...'25802581']),
   createSettingsScene('parent-pin-saved', (t) => [t('settings.pin.label'), ...'25802580']),
+  {
+    name: 'parent-pin-storage-failed',
+    scenario: { activeChildId: null },
+    runSteps: chainSteps(
+      openSettings,
+      ({ page }) => page.evaluate(() => fakeServices.secureStorage.setWriteLimit(0)),
+      tapLabels((t) => [t('settings.pin.label'), ...'25802580']),
+    ),
+  },
   createSettingsScene('parent-pin-overview', (t) => [
     t('settings.pin.label'),
     ...'25802580',
     t('common.done'),
     t('settings.pin.label'),
   ]),
-  ...(['help', 'privacy', 'terms', 'credits'] as const).map((documentId) => ({
-    ...createSettingsScene(`document-${documentId}`, (t) => [t(`documents.${documentId}.title`)]),
-  })),
-  {
-    ...createSettingsScene('subscription-offer', (t) => [t('settings.plans.free.name')]),
-  },
+  ...(['help', 'privacy', 'terms', 'credits'] as const).map((documentId) =>
+    createSettingsScene(`document-${documentId}`, (t) => [t(`documents.${documentId}.title`)]),
+  ),
+  createSettingsScene('subscription-offer', (t) => [t('settings.plans.free.name')]),
   {
     name: 'subscription-loading',
+    maxCaptureCount: 1,
     scenario: { activeChildId: null },
     async runSteps(context) {
       await openSettings(context);
@@ -79,7 +109,7 @@ export const scenes: Scene[] = [
       await context.tapControl(context.t('settings.plans.free.name'));
     },
   },
-  createSettingsScene('subscription-purchased', listPurchaseLabels),
+  { ...createSettingsScene('subscription-purchased', listPurchaseLabels), maxCaptureCount: 1 },
   createSettingsScene('subscription-active', (t) => [
     ...listPurchaseLabels(t),
     t('common.done'),
@@ -87,9 +117,20 @@ export const scenes: Scene[] = [
   ]),
   createSettingsScene('subscription-cancelled', listPurchaseLabels, { billingMode: 'cancel' }),
   createSettingsScene('subscription-pending', listPurchaseLabels, { billingMode: 'pending' }),
-  createSettingsScene('subscription-unavailable', (t) => [t('settings.plans.free.name')], {
-    billingMode: 'fail',
-  }),
+  {
+    ...createSettingsScene(
+      'subscription-awaiting-approval',
+      (t) => [...listPurchaseLabels(t), t('common.close')],
+      { billingMode: 'pending' },
+    ),
+    maxCaptureCount: 1,
+  },
+  {
+    ...createSettingsScene('subscription-unavailable', (t) => [t('settings.plans.free.name')], {
+      billingMode: 'fail',
+    }),
+    maxCaptureCount: 1,
+  },
   createSettingsScene('subscription-nothing-to-restore', (t) => [
     t('settings.plans.free.name'),
     t('subscription.restore'),

@@ -23,7 +23,7 @@ describe('when storage is full', () => {
   test('shows the failed write', async () => {
     await failWrite();
 
-    expect(screen.getByText('Not saved on this device yet')).toBeOnTheScreen();
+    expect(screen.getByText('Not saved yet')).toBeOnTheScreen();
   });
 
   test('removes the banner after a successful retry', async () => {
@@ -31,7 +31,7 @@ describe('when storage is full', () => {
     services.keyValueStorage.setWriteLimit(null);
     await tapControl('Try again');
 
-    expect(screen.queryByText('Not saved on this device yet')).toBeNull();
+    expect(screen.queryByText('Not saved yet')).toBeNull();
   });
 });
 
