@@ -76,12 +76,12 @@ export function ExercisePrompt({
       </View>
       <View
         className={clsx(
-          'items-center rounded-sheet bg-overlay',
+          'items-center rounded-sheet bg-background',
           isShort ? 'flex-1 gap-1 px-1 py-2' : 'w-full max-w-[400px] flex-row gap-3 p-3',
         )}
       >
         <View
-          className="bg-overlay"
+          className="bg-background"
           style={[styles.tail, isShort ? styles.leftTail : styles.bottomTail]}
         />
         <RaisedTouchable

@@ -14,7 +14,7 @@ import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 export type TileStatus = 'idle' | 'rejected' | 'correct' | 'placed';
 
 const TILE_COLORS: Record<TileStatus, RaisedColors> = {
-  idle: { fill: 'overlay', edge: 'primaryBorder', content: 'foreground' },
+  idle: { fill: 'overlay', edge: 'primaryText', content: 'foreground' },
   rejected: INCORRECT_COLORS,
   correct: CORRECT_COLORS,
   placed: { fill: 'border', edge: 'border', content: 'border' },

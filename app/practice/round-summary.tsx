@@ -62,7 +62,7 @@ export function RoundSummary({ results, pet, onClose }: RoundSummaryProps): Reac
         />
         <View
           className={clsx(
-            'gap-1 rounded-card bg-overlay p-3',
+            'gap-1 rounded-card bg-background p-3',
             isRow ? 'flex-1' : 'w-full max-w-[420px]',
           )}
         >

@@ -25,7 +25,7 @@ export function useWordGrid(): WordGrid {
     maxColumnCount: 4,
   });
   const phonePictureSize = isShort ? 36 : 48;
-  const phoneHeightClassName = isShort ? 'min-h-[104px]' : 'min-h-32';
+  const phoneHeightClassName = isShort ? 'min-h-[104px]' : 'min-h-[120px]';
 
   return {
     columnCount,

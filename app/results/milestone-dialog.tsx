@@ -21,10 +21,10 @@ function CelebrationIllustration({ children }: { children: ReactElement }): Reac
 
   return (
     <View className="w-full items-center py-2">
+      <Confetti />
       <View className="h-44 w-44 items-center justify-center rounded-full bg-pastelViolet">
         <Animated.View style={bounceStyle}>{children}</Animated.View>
       </View>
-      <Confetti />
     </View>
   );
 }

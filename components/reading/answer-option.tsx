@@ -111,7 +111,12 @@ export const AnswerOption = memo(function AnswerOption({
   onSelect,
 }: AnswerOptionProps): ReactElement {
   const { t } = useTranslation();
-  const { isNarrow, isTablet } = useWindowSizeClass();
+  const { isNarrow, isShort, isTablet } = useWindowSizeClass();
+  const rowClassName = clsx(
+    'flex-row items-center pr-14',
+    isShort ? 'py-1' : 'py-2',
+    isTablet ? 'gap-4 pl-6' : 'gap-2.5 pl-3',
+  );
   const { fill, edge, content, icon } = APPEARANCES[status];
   const bounceStyle = useBounceAnimation(status === 'correct');
   const { shakeStyle, startShake } = useShakeAnimation();
@@ -141,10 +146,7 @@ export const AnswerOption = memo(function AnswerOption({
         fillColor={fill}
         edgeColor={edge}
         // When narrow, the text takes the full width below the icons, so long words do not break.
-        className={clsx(
-          isNarrow ? 'px-3 pb-2 pt-2.5' : 'flex-row items-center py-1 pr-14',
-          !isNarrow && (isTablet ? 'gap-4 pl-6' : 'gap-2.5 pl-3'),
-        )}
+        className={isNarrow ? 'px-3 pb-2 pt-2.5' : rowClassName}
       >
         {position === undefined ? (
           <Icon name={icon ?? 'radiobox-blank'} size={26} color={icon ? content : 'fieldBorder'} />

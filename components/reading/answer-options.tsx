@@ -12,7 +12,7 @@ import type { Question } from '@/shared/api-types';
 
 const MAX_LARGE_OPTION_LENGTH = 20;
 /** The share of a tablet's height that the labels of all options take. */
-const TABLET_LABELS_HEIGHT_RATIO = 0.33;
+const TABLET_LABELS_HEIGHT_RATIO = 0.31;
 
 interface AnswerOptionsProps {
   question: Question;
@@ -68,7 +68,7 @@ export function AnswerOptions({
   );
 
   return (
-    <View className={isTablet ? 'gap-4' : 'gap-2'}>
+    <View className={isShort ? 'gap-2' : 'gap-3'}>
       {isOrdering && !isAnswered && (
         <View className="flex-row items-center gap-2">
           <AppText variant={isTablet ? 'button' : 'label'} color="muted" className="flex-1">

@@ -2,7 +2,7 @@ export const placementTest = {
   title: 'Find my level',
   introduction: {
     title: 'About three minutes',
-    message: 'Tap Start, then hand the device to your child.',
+    message: 'Tap Start, then hand the device to\u00A0your\u00A0child.',
     instructions: {
       passages: 'Up to {{maxCount}} short passages, starting easy, with two questions each.',
       skip: 'Let your child read alone. It’s always fine to tap “Too hard”.',
@@ -21,7 +21,7 @@ export const placementTest = {
   result: {
     title: 'We suggest level {{level}}',
     message:
-      'This is a starting point, not a diagnosis. The level keeps adjusting as your child reads.',
+      'This is a starting point, not a diagnosis. The level keeps adjusting as your\u00A0child\u00A0reads.',
     sample: 'A sentence at level {{level}}',
     accept: 'Use level {{level}}',
   },

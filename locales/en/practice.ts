@@ -5,11 +5,11 @@ export const practice = {
   due: {
     title_one: '{{count}} word is ready',
     title_other: '{{count}} words are ready',
-    message: 'Win three stars to collect a word.',
+    message: 'Win three stars to collect\u00A0a\u00A0word.',
   },
   nothingDue: {
     title: 'No words to practice today',
-    message: 'They come back soon. Tap a word to hear it.',
+    message: 'They come back soon. Tap\u00A0a word to hear it.',
   },
   empty: {
     title: 'No words yet',

@@ -18,7 +18,7 @@ export const placementTest: Translation['placementTest'] = {
   exitTitle: '¿Quieres parar?',
   resume: 'Seguir leyendo',
   completed: 'Ya está. ¡Buen esfuerzo!',
-  returnDevice: 'Dale el teléfono a un adulto.',
+  returnDevice: 'Dale el dispositivo a un adulto.',
   openGate: 'Soy el adulto',
   result: {
     title: 'Sugerimos el nivel {{level}}',

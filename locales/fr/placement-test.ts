@@ -18,7 +18,7 @@ export const placementTest: Translation['placementTest'] = {
   exitTitle: 'Tu veux arrêter\u00A0?',
   resume: 'Continuer à lire',
   completed: 'C’est fini. Bel effort\u00A0!',
-  returnDevice: 'Donne le téléphone à un adulte.',
+  returnDevice: 'Donne l’appareil à un adulte.',
   openGate: 'Je suis l’adulte',
   result: {
     title: 'Nous suggérons le niveau {{level}}',

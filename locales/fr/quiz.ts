@@ -6,7 +6,7 @@ export const quiz: Translation['quiz'] = {
   speakQuestion: 'Écouter la question',
   speakOption: 'Écouter\u00A0: {{text}}',
   speakEvidence: 'Écouter ce que dit l’histoire',
-  orderInstruction: 'Touche-les dans l’ordre, du premier au dernier.',
+  orderInstruction: 'Touche-les du premier au dernier.',
   position: 'Numéro {{position}}',
   selectedPosition: 'Tu as choisi {{position}}',
   undo: 'Annuler',

@@ -190,7 +190,7 @@ export const scenes: Scene[] = [
   createReadingScene(
     'quiz-selected',
     [...OPEN_QUIZ, ({ page }) => page.getByRole('radio').last().click()],
-    { passageId: 'family-night-at-practice' },
+    { passageId: 'the-keeper' },
   ),
   createReadingScene('quiz-correct', [...OPEN_QUIZ, answerQuestions(true)]),
   createReadingScene('quiz-incorrect', [...OPEN_QUIZ, answerQuestions(true, false)]),

@@ -171,7 +171,7 @@ describe('speech', () => {
   test('says how to answer an ordering question', async () => {
     const services = await openQuiz(ORDER_PASSAGE, { isAutoSpeechEnabled: true });
 
-    expect(await finishSpeech(services)).toMatch(/\? Tap them in order, from first to last.$/);
+    expect(await finishSpeech(services)).toMatch(/\? Tap them from first to last.$/);
   });
 
   test('an option replaces the question being spoken', async () => {
