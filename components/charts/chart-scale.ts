@@ -1,13 +1,27 @@
 import { clampNumber } from '@/lib/domain/clamp-number';
 
-export const CHART_HEIGHT = 170;
-
-const MARGIN = { top: 32, right: 2, bottom: 22, left: 40 };
+const MIN_PLOT_HEIGHT = 116;
+const MAX_PLOT_ASPECT_RATIO = 4;
+const RIGHT_MARGIN = 2;
+const AXIS_LABEL_GAP = 10;
+/** In ems. An upper estimate, since SVG text cannot be measured before it is drawn. */
+const CHARACTER_WIDTH = 0.6;
+/** In ems. */
+const MIN_TICK_SPACING = 1.5;
 const MAX_INTERVAL_COUNT = 4;
 const STEP_MULTIPLIERS = [1, 2, 2.5, 5];
 
+export interface ValueLabel {
+  value: number;
+  text: string;
+}
+
 /** Divides the plot's width into one equal slot per point. */
 export interface ChartScale {
+  /** The size of the axis labels. */
+  fontSize: number;
+  /** Includes the axis labels. */
+  height: number;
   left: number;
   right: number;
   top: number;
@@ -33,9 +47,19 @@ export function calculateTicks(minValue: number, maxValue: number): number[] {
   return Array.from({ length: intervalCount + 1 }, (_, index) => firstTick + index * step);
 }
 
-/** Returns at most `maxCount` evenly spaced indexes, the last of which is the newest point's. */
-export function selectLabelIndexes(pointCount: number, maxCount: number): number[] {
-  const step = Math.ceil(pointCount / maxCount);
+export function estimateTextWidth(text: string, fontSize: number): number {
+  return text.length * CHARACTER_WIDTH * fontSize;
+}
+
+/** Returns indexes far enough apart for labels like `sampleLabel`, ending on the newest point. */
+export function selectLabelIndexes(
+  pointCount: number,
+  sampleLabel: string,
+  { fontSize, slotWidth }: ChartScale,
+): number[] {
+  // The last label shifts left by up to half its width to stay inside the chart.
+  const minSpacing = estimateTextWidth(sampleLabel, fontSize) * 1.5 + fontSize / 3;
+  const step = Math.ceil(minSpacing / slotWidth);
   return Array.from({ length: pointCount }, (_, index) => index).filter(
     (index) => (pointCount - 1 - index) % step === 0,
   );
@@ -44,15 +68,27 @@ export function selectLabelIndexes(pointCount: number, maxCount: number): number
 export function createChartScale(
   width: number,
   pointCount: number,
-  ticks: readonly number[],
+  valueLabels: readonly ValueLabel[],
+  fontSize: number,
 ): ChartScale {
-  const { left, top } = MARGIN;
-  const right = width - MARGIN.right;
-  const bottom = CHART_HEIGHT - MARGIN.bottom;
+  const ticks = valueLabels.map(({ value }) => value);
+  const labelWidths = valueLabels.map(({ text }) => estimateTextWidth(text, fontSize));
+  const left = Math.ceil(Math.max(...labelWidths)) + AXIS_LABEL_GAP;
+  const right = width - RIGHT_MARGIN;
+  const top = fontSize;
+  const bottom =
+    top +
+    Math.max(
+      MIN_PLOT_HEIGHT,
+      Math.round(width / MAX_PLOT_ASPECT_RATIO),
+      (ticks.length - 1) * MIN_TICK_SPACING * fontSize,
+    );
   const slotWidth = (right - left) / pointCount;
   const minValue = Math.min(...ticks);
   const valueRange = Math.max(...ticks) - minValue;
   return {
+    fontSize,
+    height: bottom + AXIS_LABEL_GAP + fontSize,
     left,
     right,
     top,

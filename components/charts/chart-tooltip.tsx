@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { CHART_HEIGHT } from '@/components/charts/chart-scale';
 import { AppText } from '@/components/ui/app-text';
 
 const POINT_OFFSET = 12;
@@ -16,6 +15,7 @@ interface ChartTooltipProps extends PointDescription {
   x: number;
   y: number;
   chartWidth: number;
+  chartHeight: number;
 }
 
 export function ChartTooltip({
@@ -24,13 +24,14 @@ export function ChartTooltip({
   x,
   y,
   chartWidth,
+  chartHeight,
 }: ChartTooltipProps): ReactElement {
   return (
     // The spacers share the free width in the ratio of `x`, which keeps the tooltip over the point
     // and inside the chart without measuring its text.
     <View
       className="absolute left-0 right-0 flex-row"
-      style={{ bottom: CHART_HEIGHT - y + POINT_OFFSET }}
+      style={{ bottom: chartHeight - y + POINT_OFFSET }}
     >
       <View style={{ flexGrow: x }} />
       <View className="shrink rounded-xl bg-foreground px-3 py-1.5">

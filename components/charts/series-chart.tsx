@@ -1,9 +1,14 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { type AccessibilityActionEvent, type GestureResponderEvent, View } from 'react-native';
+import {
+  type AccessibilityActionEvent,
+  type GestureResponderEvent,
+  useWindowDimensions,
+  View,
+} from 'react-native';
 import { Circle, Path, Svg } from 'react-native-svg';
 
-import { AXIS_CHARACTER_WIDTH, ChartAxes } from '@/components/charts/chart-axes';
+import { ChartAxes } from '@/components/charts/chart-axes';
 import {
   buildReferencePath,
   type ChartKind,
@@ -11,13 +16,12 @@ import {
 } from '@/components/charts/chart-paths';
 import {
   calculateTicks,
-  CHART_HEIGHT,
   createChartScale,
   selectLabelIndexes,
 } from '@/components/charts/chart-scale';
 import { ChartSeries } from '@/components/charts/chart-series';
 import { ChartTooltip, type PointDescription } from '@/components/charts/chart-tooltip';
-import { AppText } from '@/components/ui/app-text';
+import { AppText, getMaxFontScale } from '@/components/ui/app-text';
 import type { ColorToken } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useContentWidth } from '@/hooks/use-content-width';
@@ -25,8 +29,7 @@ import { clampNumber } from '@/lib/domain/clamp-number';
 
 /** SectionCard's padding and border on both sides. */
 const CARD_INSET = 34;
-/** The horizontal space of an axis label, as a multiple of its text width. */
-const LABEL_SPACING_FACTOR = 1.9;
+const AXIS_FONT_SIZE = 12;
 const ACCESSIBILITY_ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
 
 interface SeriesChartProps<Point extends ChartPoint> {
@@ -63,10 +66,14 @@ export function SeriesChart<Point extends ChartPoint>({
 }: SeriesChartProps<Point>): ReactElement {
   const { t } = useTranslation();
   const { colors } = useAppTheme();
+  const { fontScale } = useWindowDimensions();
   const width = useContentWidth() - CARD_INSET;
   const [selectedIndex, setSelectedIndex] = useState(-1);
 
-  const scale = createChartScale(width, points.length, ticks);
+  // SVG text ignores the system font scale.
+  const fontSize = AXIS_FONT_SIZE * Math.min(fontScale, getMaxFontScale(AXIS_FONT_SIZE));
+  const valueLabels = ticks.map((value) => ({ value, text: formatTick(value) }));
+  const scale = createChartScale(width, points.length, valueLabels, fontSize);
   const referencePath = buildReferencePath(points, scale);
   const referenceStroke = {
     fill: 'none',
@@ -96,12 +103,7 @@ export function SeriesChart<Point extends ChartPoint>({
     setSelectedIndex(clampNumber(selectedIndex + step, 0, points.length - 1));
   }
 
-  const labelWidth =
-    getPointLabel(points.length - 1).length * AXIS_CHARACTER_WIDTH * LABEL_SPACING_FACTOR;
-  const labelIndexes = selectLabelIndexes(
-    points.length,
-    Math.round((scale.right - scale.left) / labelWidth),
-  );
+  const labelIndexes = selectLabelIndexes(points.length, getPointLabel(points.length - 1), scale);
 
   return (
     <View className="gap-2">
@@ -119,11 +121,13 @@ export function SeriesChart<Point extends ChartPoint>({
       >
         {/* With no child as a touch target, locationX is relative to the chart. */}
         <View style={{ pointerEvents: 'none' }}>
-          <Svg width={width} height={CHART_HEIGHT}>
+          <AppText variant="caption" color="muted" className="mb-1">
+            {valueAxisTitle}
+          </AppText>
+          <Svg width={width} height={scale.height}>
             <ChartAxes
               scale={scale}
-              valueAxisTitle={valueAxisTitle}
-              valueLabels={ticks.map((value) => ({ value, text: formatTick(value) }))}
+              valueLabels={valueLabels}
               pointLabels={labelIndexes.map((index) => ({ index, text: getPointLabel(index) }))}
             />
             <ChartSeries kind={kind} points={points} scale={scale} color={colors[color]} />
@@ -139,7 +143,9 @@ export function SeriesChart<Point extends ChartPoint>({
               />
             )}
           </Svg>
-          {selection && <ChartTooltip {...selection} chartWidth={width} />}
+          {selection && (
+            <ChartTooltip {...selection} chartWidth={width} chartHeight={scale.height} />
+          )}
         </View>
       </View>
       {referencePath !== '' && (
