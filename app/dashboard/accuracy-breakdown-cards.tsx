@@ -23,17 +23,20 @@ function AccuracyBreakdownCard({
 }): ReactElement {
   return (
     <SectionCard title={title}>
-      {results.map(({ label, valueText, accuracy }) => (
+      {results.map(({ label, percentText, countText, valueText, accuracy }) => (
         <View
           key={label}
           accessible
           accessibilityLabel={`${label}: ${valueText}`}
           className="gap-1.5"
         >
-          <View className="flex-row flex-wrap justify-between gap-x-3">
-            <AppText variant="label">{label}</AppText>
-            <AppText variant="label" color="muted">
-              {valueText}
+          <View>
+            <View className="flex-row flex-wrap justify-between gap-x-3">
+              <AppText variant="label">{label}</AppText>
+              {percentText !== null && <AppText variant="labelBold">{percentText}</AppText>}
+            </View>
+            <AppText variant="caption" color="muted">
+              {countText}
             </AppText>
           </View>
           <View aria-hidden>

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 
 import type { DashboardCardProps } from '@/app/dashboard/card-props';
 import type { ParentScreenProps } from '@/app/navigation/routes';
@@ -21,9 +22,12 @@ function LatestResult({ assessment }: { assessment: DatedAssessment }): ReactEle
   const date = formatters.formatDate(assessment.localDate, 'monthDayYear');
 
   return (
-    <AppText variant="label">
-      {t('fluencyAssessment.history.latest', { date, score: scoreText })} {comparisonText}
-    </AppText>
+    <View accessible className="gap-1">
+      <AppText variant="label">
+        {t('fluencyAssessment.history.latest', { date, score: scoreText })}
+      </AppText>
+      <AppText variant="labelBold">{comparisonText}</AppText>
+    </View>
   );
 }
 

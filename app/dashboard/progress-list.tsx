@@ -1,6 +1,12 @@
 import { memo, type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FlatList, useWindowDimensions, View } from 'react-native';
+import {
+  FlatList,
+  type NativeScrollEvent,
+  type NativeSyntheticEvent,
+  useWindowDimensions,
+  View,
+} from 'react-native';
 
 import { AssessmentCard } from '@/app/dashboard/assessment-card';
 import type { DashboardCardProps } from '@/app/dashboard/card-props';
@@ -85,11 +91,17 @@ export function ProgressList({ child }: { child: ChildSnapshot }): ReactElement 
   const { t } = useTranslation();
   const [dayCount, setDayCount] = useState<PeriodDayCount>(14);
   const [hasScrolled, setHasScrolled] = useState(false);
+  const [hasContentAbove, setHasContentAbove] = useState(false);
   const { period, hasFailed, retry } = usePeriodRecords(child, dayCount);
   const initialCardCount = Math.ceil(
     (useWindowDimensions().height - HEIGHT_ABOVE_CARDS) / CHART_CARD_HEIGHT,
   );
   const hasHistory = child.lastSession !== null || Boolean(period?.sessions.length);
+
+  function handleScroll({ nativeEvent }: NativeSyntheticEvent<NativeScrollEvent>): void {
+    setHasScrolled(true);
+    setHasContentAbove(nativeEvent.contentOffset.y > 0);
+  }
 
   function renderOverview(): ReactElement {
     if (hasFailed) return <HistoryLoadFailure onRetry={retry} />;
@@ -104,24 +116,27 @@ export function ProgressList({ child }: { child: ChildSnapshot }): ReactElement 
   }
 
   return (
-    <FlatList
-      testID="progress-list"
-      data={period && !hasFailed ? selectCards(period.sessions, hasHistory) : []}
-      renderItem={({ item }) =>
-        period && <CardCell Card={item.Card} child={child} period={period} />
-      }
-      initialNumToRender={Math.max(initialCardCount, 1)}
-      maxToRenderPerBatch={2}
-      windowSize={hasScrolled ? FULL_WINDOW_SIZE : 3}
-      onScroll={() => setHasScrolled(true)}
-      contentContainerStyle={[CONTENT_COLUMN_STYLE, { flexGrow: 1 }]}
-      ListHeaderComponentStyle={{ flexGrow: hasFailed ? 1 : 0 }}
-      ListHeaderComponent={
-        <View className="grow gap-3 pb-3 pt-1">
-          <ConnectivityBanner message={t('dashboard.offline')} />
-          {renderOverview()}
-        </View>
-      }
-    />
+    <>
+      {hasContentAbove && <View className="z-10 -mb-px h-px bg-border" />}
+      <FlatList
+        testID="progress-list"
+        data={period && !hasFailed ? selectCards(period.sessions, hasHistory) : []}
+        renderItem={({ item }) =>
+          period && <CardCell Card={item.Card} child={child} period={period} />
+        }
+        initialNumToRender={Math.max(initialCardCount, 1)}
+        maxToRenderPerBatch={2}
+        windowSize={hasScrolled ? FULL_WINDOW_SIZE : 3}
+        onScroll={handleScroll}
+        contentContainerStyle={[CONTENT_COLUMN_STYLE, { flexGrow: 1 }]}
+        ListHeaderComponentStyle={{ flexGrow: hasFailed ? 1 : 0 }}
+        ListHeaderComponent={
+          <View className="grow gap-3 pb-3 pt-1">
+            <ConnectivityBanner message={t('dashboard.offline')} />
+            {renderOverview()}
+          </View>
+        }
+      />
+    </>
   );
 }

@@ -3,9 +3,9 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import type { DashboardCardProps } from '@/app/dashboard/card-props';
+import { WordChips } from '@/components/progress/word-chips';
 import { AppText } from '@/components/ui/app-text';
 import { SectionCard } from '@/components/ui/section-card';
-import { Tag } from '@/components/ui/tag';
 import { TextButton } from '@/components/ui/text-button';
 import { groupTappedWordsByPattern } from '@/lib/domain/words/tapped-patterns';
 import { describePattern } from '@/lib/i18n/progress-descriptions';
@@ -23,19 +23,15 @@ export function TappedWordsCard({ period }: DashboardCardProps): ReactElement {
       {groups.length === 0 && <AppText variant="label">{t('dashboard.tappedWords.empty')}</AppText>}
       {groups.slice(0, visibleCount).map(({ pattern, tapCount, words }) => (
         <View key={pattern?.id ?? 'none'} className="gap-1.5 border-t border-border pt-3">
-          <View className="flex-row gap-3">
-            <AppText variant="label" className="flex-1">
+          <View className="flex-row flex-wrap justify-between gap-x-3">
+            <AppText variant="label" className="shrink">
               {describePattern(t, pattern)}
             </AppText>
             <AppText variant="label" color="muted">
               {t('dashboard.tappedWords.taps', { count: tapCount })}
             </AppText>
           </View>
-          <View className="flex-row flex-wrap gap-1.5">
-            {words.slice(0, MAX_WORD_COUNT).map((word) => (
-              <Tag key={word} label={word} accent="primary" />
-            ))}
-          </View>
+          <WordChips words={words.slice(0, MAX_WORD_COUNT)} />
         </View>
       ))}
       {groups.length > visibleCount && (

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import type { DashboardCardProps } from '@/app/dashboard/card-props';
+import { calculateTicks } from '@/components/charts/chart-scale';
 import { SeriesChart } from '@/components/charts/series-chart';
 import { AppText } from '@/components/ui/app-text';
 import { SectionCard } from '@/components/ui/section-card';
@@ -16,6 +17,8 @@ import type { Formatters } from '@/lib/i18n/formatters';
 import { describeSeries } from '@/lib/i18n/progress-descriptions';
 
 const PERCENT_TICKS = [0, 50, 100];
+/** An axis from 0 would draw the speed on top of its target, so the axis spans the data plus this. */
+const SPEED_AXIS_PADDING_WPM = 5;
 
 function formatPointCaption(
   t: TFunction,
@@ -66,6 +69,10 @@ export function SpeedCard({ period }: DashboardCardProps): ReactElement | null {
   const formatters = useFormatters();
   const series = buildSpeedSeries(period.sessions);
   if (!series) return null;
+  const speeds = series.points.flatMap(({ value, referenceValue = value }) => [
+    value,
+    referenceValue,
+  ]);
 
   return (
     <SectionCard
@@ -80,6 +87,10 @@ export function SpeedCard({ period }: DashboardCardProps): ReactElement | null {
         points={series.points}
         color="secondaryText"
         valueAxisTitle={t('dashboard.speed.axis')}
+        ticks={calculateTicks(
+          Math.max(Math.min(...speeds) - SPEED_AXIS_PADDING_WPM, 0),
+          Math.max(...speeds) + SPEED_AXIS_PADDING_WPM,
+        )}
         referenceLabel={t('dashboard.speed.target')}
         formatPointLabel={({ toDate }) => formatters.formatDate(toDate, 'monthDay')}
         describePoint={(point) => ({

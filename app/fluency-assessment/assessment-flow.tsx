@@ -119,7 +119,7 @@ export function AssessmentFlow({
         <HistoryFailureBanner onRetry={() => queries.forEach((query) => query.retry())} />
       )}
       <AssessmentSetup
-        nickname={profile.nickname}
+        child={child}
         selectedGrade={grade}
         isPassageUnseen={isUnseen}
         onSelectGrade={setGrade}

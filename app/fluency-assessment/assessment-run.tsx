@@ -79,29 +79,30 @@ export function AssessmentRun({
     </ScreenHeader>
   );
 
-  const footer = (
-    <View className="gap-2 border-t border-border pt-3">
-      {isReview ? (
-        <ReviewControls
-          state={state}
-          onChangeMarkMode={(markMode) => dispatch({ type: 'setMarkMode', markMode })}
-          onSave={onSave}
-          onRestart={onRestart}
-        />
-      ) : (
-        <>
-          <AppText variant="labelBold" color="primaryText" maxFontSizeMultiplier={1.3}>
-            {t('fluencyAssessment.reading.prompt')}
-          </AppText>
-          <ActionButton
-            label={t('fluencyAssessment.reading.finishEarly')}
-            icon="flag-checkered"
-            variant="outlined"
-            onPress={() => stopTimer(page.words.length - 1)}
-          />
-        </>
-      )}
-    </View>
+  const footer = isReview ? (
+    <ReviewControls
+      state={state}
+      onChangeMarkMode={(markMode) => dispatch({ type: 'setMarkMode', markMode })}
+      onSave={onSave}
+      onRestart={onRestart}
+    />
+  ) : (
+    <>
+      <AppText
+        variant="labelBold"
+        color="primaryText"
+        maxFontSizeMultiplier={1.3}
+        className="text-center"
+      >
+        {t('fluencyAssessment.reading.prompt')}
+      </AppText>
+      <ActionButton
+        label={t('fluencyAssessment.reading.finishEarly')}
+        icon="flag-checkered"
+        variant="outlined"
+        onPress={() => stopTimer(page.words.length - 1)}
+      />
+    </>
   );
 
   return (

@@ -1,34 +1,48 @@
+import stopwatch from '@iconify-icons/fluent-emoji-flat/stopwatch';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import { NoticeBanner } from '@/components/feedback/notice-banner';
+import { StateMessage } from '@/components/feedback/state-message';
+import { getPetAppearance } from '@/components/pet/pet-appearance';
 import { AppText } from '@/components/ui/app-text';
 import { Chip } from '@/components/ui/chip';
 import { ChipGrid } from '@/components/ui/chip-grid';
 import { SectionCard } from '@/components/ui/section-card';
 import { useFormatters } from '@/hooks/use-formatters';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
+import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
 import { GRADES } from '@/lib/domain/reports/fluency-norms';
 
 interface AssessmentSetupProps {
-  nickname: string;
+  child: ChildSnapshot;
   selectedGrade: number;
   isPassageUnseen: boolean;
   onSelectGrade(grade: number): void;
 }
 
 export function AssessmentSetup({
-  nickname,
+  child,
   selectedGrade,
   isPassageUnseen,
   onSelectGrade,
 }: AssessmentSetupProps): ReactElement {
   const { t } = useTranslation();
   const { formatGrade } = useFormatters();
-  const gradeTitle = t('fluencyAssessment.setup.gradeTitle', { nickname });
+  const { isTablet } = useWindowSizeClass();
+  const gradeTitle = t('fluencyAssessment.setup.gradeTitle', { nickname: child.profile.nickname });
 
   return (
     <>
+      {isTablet && (
+        <StateMessage
+          pet={getPetAppearance(child)}
+          picture={stopwatch}
+          title={t('fluencyAssessment.title')}
+          message={t('fluencyAssessment.introduction')}
+        />
+      )}
       <SectionCard title={gradeTitle}>
         <ChipGrid accessibilityLabel={gradeTitle} maxColumnCount={3}>
           {GRADES.map((grade) => (

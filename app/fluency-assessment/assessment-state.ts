@@ -1,3 +1,7 @@
+import { exceedsMaxWpm } from '@/lib/domain/reading/scoring';
+import { measureAssessment } from '@/lib/domain/reports/assessment-marks';
+import type { AssessmentMeasurement } from '@/lib/domain/reports/fluency-norms';
+
 export type MarkMode = 'error' | 'lastWord';
 
 export interface AssessmentState {
@@ -23,6 +27,21 @@ export const INITIAL_ASSESSMENT_STATE: AssessmentState = {
   elapsedSeconds: 0,
 };
 
+/** Returns null while `lastWordIndex` is null. */
+export function getMeasurement(state: AssessmentState): AssessmentMeasurement | null {
+  const { errorIndexes, lastWordIndex, elapsedSeconds } = state;
+  return lastWordIndex === null
+    ? null
+    : measureAssessment(errorIndexes, lastWordIndex, elapsedSeconds);
+}
+
+export function isMeasurementValid(measurement: AssessmentMeasurement | null): boolean {
+  return (
+    measurement !== null &&
+    !exceedsMaxWpm(measurement.attemptedWordCount, measurement.durationSeconds)
+  );
+}
+
 function markWord(state: AssessmentState, tokenIndex: number): AssessmentState {
   if (state.markMode === 'lastWord') return { ...state, lastWordIndex: tokenIndex };
   const errorIndexes = state.errorIndexes.includes(tokenIndex)
@@ -42,7 +61,9 @@ export function reduceAssessment(
       return { ...state, status: 'running' };
     case 'stop': {
       const { elapsedSeconds, lastWordIndex } = action;
-      const markMode = lastWordIndex === null ? 'lastWord' : 'error';
+      const measurement = getMeasurement({ ...state, elapsedSeconds, lastWordIndex });
+      // Only a new `lastWordIndex` can make an invalid measurement valid.
+      const markMode = isMeasurementValid(measurement) ? 'error' : 'lastWord';
       return { ...state, status: 'review', markMode, elapsedSeconds, lastWordIndex };
     }
     case 'setMarkMode':

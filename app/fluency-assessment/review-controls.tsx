@@ -1,14 +1,20 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import type { AssessmentState, MarkMode } from '@/app/fluency-assessment/assessment-state';
+import {
+  type AssessmentState,
+  getMeasurement,
+  isMeasurementValid,
+  type MarkMode,
+} from '@/app/fluency-assessment/assessment-state';
+import { SegmentedControl } from '@/components/progress/segmented-control';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
-import { Chip } from '@/components/ui/chip';
-import { ChipRow } from '@/components/ui/chip-row';
+import { Icon } from '@/components/ui/icon';
+import { TintedCard } from '@/components/ui/tinted-card';
 import { useAnnouncement } from '@/hooks/use-announcement';
-import { exceedsMaxWpm, MAX_PLAUSIBLE_WPM } from '@/lib/domain/reading/scoring';
-import { measureAssessment } from '@/lib/domain/reports/assessment-marks';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
+import { MAX_PLAUSIBLE_WPM } from '@/lib/domain/reading/scoring';
 import type { AssessmentMeasurement } from '@/lib/domain/reports/fluency-norms';
 
 const MARK_MODES: MarkMode[] = ['lastWord', 'error'];
@@ -27,50 +33,54 @@ export function ReviewControls({
   onRestart,
 }: ReviewControlsProps): ReactElement {
   const { t } = useTranslation();
-  const { errorIndexes, lastWordIndex, elapsedSeconds } = state;
-  const measurement =
-    lastWordIndex === null ? null : measureAssessment(errorIndexes, lastWordIndex, elapsedSeconds);
-  const isImplausible =
-    measurement !== null &&
-    exceedsMaxWpm(measurement.attemptedWordCount, measurement.durationSeconds);
+  const { isNarrow } = useWindowSizeClass();
+  const measurement = getMeasurement(state);
+  const isImplausible = measurement !== null && !isMeasurementValid(measurement);
   const prompt = isImplausible
     ? t('fluencyAssessment.review.exceedsMaxWpm', { maxWpm: MAX_PLAUSIBLE_WPM })
     : t(`fluencyAssessment.review.${measurement ? 'confirmPrompt' : 'lastWordPrompt'}`);
   useAnnouncement(prompt);
 
-  return (
-    <>
-      <AppText
-        variant="labelBold"
-        color={isImplausible ? 'warningText' : 'primaryText'}
-        maxFontSizeMultiplier={1.3}
-      >
-        {prompt}
-      </AppText>
-      <ChipRow>
-        {MARK_MODES.map((markMode) => (
-          <Chip
-            key={markMode}
-            label={t(`fluencyAssessment.review.${markMode}Mode`)}
-            isSelected={markMode === state.markMode}
-            onPress={() => onChangeMarkMode(markMode)}
-          />
-        ))}
-      </ChipRow>
-      {isImplausible ? (
+  if (isImplausible) {
+    return (
+      <>
+        <TintedCard accent="warning" className="flex-row items-center gap-3 px-4 py-3">
+          {!isNarrow && <Icon name="fast-forward" color="warningText" />}
+          <AppText variant="label" maxFontSizeMultiplier={1.3} className="flex-1">
+            {prompt}
+          </AppText>
+        </TintedCard>
         <ActionButton
           label={t('fluencyAssessment.reading.restart')}
           icon="restart"
           onPress={onRestart}
         />
-      ) : (
-        <ActionButton
-          label={t('fluencyAssessment.review.save')}
-          icon="check"
-          isDisabled={!measurement}
-          onPress={() => measurement && onSave(measurement)}
-        />
-      )}
+      </>
+    );
+  }
+
+  return (
+    <>
+      <AppText
+        variant="labelBold"
+        color="primaryText"
+        maxFontSizeMultiplier={1.3}
+        className="text-center"
+      >
+        {prompt}
+      </AppText>
+      <SegmentedControl
+        values={MARK_MODES}
+        selectedValue={state.markMode}
+        getLabel={(markMode) => t(`fluencyAssessment.review.${markMode}Mode`)}
+        onChange={onChangeMarkMode}
+      />
+      <ActionButton
+        label={t('fluencyAssessment.review.save')}
+        icon="check"
+        isDisabled={!measurement}
+        onPress={() => measurement && onSave(measurement)}
+      />
     </>
   );
 }

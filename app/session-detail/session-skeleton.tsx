@@ -2,13 +2,14 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { SkeletonGroup, SkeletonShape } from '@/components/feedback/skeleton';
+import { CardSkeletons } from '@/components/progress/card-skeletons';
 
 const METRIC_COUNT = 4;
 
 export function SessionSkeleton(): ReactElement {
   return (
     <SkeletonGroup>
-      <View className="flex-row items-center gap-3 pb-1">
+      <View className="flex-row items-center gap-2.5 pb-1">
         <SkeletonShape className="h-[68px] w-[68px]" />
         <View className="flex-1 gap-2">
           <SkeletonShape className="h-5 w-1/2" />
@@ -22,7 +23,7 @@ export function SessionSkeleton(): ReactElement {
         ))}
       </View>
       <SkeletonShape className="h-24" />
-      <SkeletonShape className="h-72" />
+      <CardSkeletons />
     </SkeletonGroup>
   );
 }

@@ -1,35 +1,41 @@
+import bookmark from '@iconify-icons/fluent-emoji-flat/bookmark';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { AnswerRow } from '@/app/session-detail/answer-row';
 import { LevelOutcomeCard } from '@/app/session-detail/level-outcome-card';
+import { StateMessage } from '@/components/feedback/state-message';
 import { MetricCard, MetricRow } from '@/components/progress/metric-card';
 import { SessionTags } from '@/components/progress/session-tags';
 import { SessionThumbnail } from '@/components/progress/session-thumbnail';
+import { WordChips } from '@/components/progress/word-chips';
 import { AppText } from '@/components/ui/app-text';
 import { SectionCard } from '@/components/ui/section-card';
-import { Tag } from '@/components/ui/tag';
 import { useFormatters } from '@/hooks/use-formatters';
 import type { SessionRecord } from '@/shared/api-types';
+
+/** Below this window width, a large thumbnail wraps the captions beside it. */
+const MIN_WIDTH_FOR_LARGE_THUMBNAIL = 360;
 
 export function SessionSummary({ session }: { session: SessionRecord }): ReactElement {
   const { t } = useTranslation();
   const { formatDate, formatTime, formatDuration, formatPercent } = useFormatters();
   const { answers, correctCount, questionCount, wordCount } = session;
+  const thumbnailSize = useWindowDimensions().width < MIN_WIDTH_FOR_LARGE_THUMBNAIL ? 44 : 68;
   const isDone = session.state === 'done';
   const tappedWords = [...new Set(session.tappedWords)];
 
   return (
     <>
-      <View className="flex-row items-center gap-3 pb-1">
-        <SessionThumbnail passageId={session.passageId} size={68} />
+      <View className="flex-row items-center gap-2.5 pb-1">
+        <SessionThumbnail passageId={session.passageId} size={thumbnailSize} />
         <View className="flex-1 gap-0.5">
           <AppText role="heading" variant="subheading">
             {session.passageTitle}
           </AppText>
           <AppText variant="caption" color="muted">
-            {formatDate(session.localDate, 'full')} · {formatTime(session.startedAt)}
+            {formatDate(session.localDate, 'monthDayYear')} · {formatTime(session.startedAt)}
           </AppText>
           <AppText variant="caption" color="muted">
             {t('sessions.passageSummary', {
@@ -52,7 +58,7 @@ export function SessionSummary({ session }: { session: SessionRecord }): ReactEl
         {isDone && (
           <MetricRow>
             <MetricCard
-              label={t('dashboard.metrics.accuracy')}
+              label={t('sessions.accuracy')}
               valueText={formatPercent(session.accuracy)}
             />
             {!session.isNarrated && (
@@ -76,13 +82,12 @@ export function SessionSummary({ session }: { session: SessionRecord }): ReactEl
         {tappedWords.length === 0 ? (
           <AppText variant="label">{t('dashboard.tappedWords.empty')}</AppText>
         ) : (
-          <View className="flex-row flex-wrap gap-1.5">
-            {tappedWords.map((word) => (
-              <Tag key={word} label={word} accent="primary" />
-            ))}
-          </View>
+          <WordChips words={tappedWords} />
         )}
       </SectionCard>
+      {!isDone && answers.length === 0 && (
+        <StateMessage picture={bookmark} title={t('sessions.noAnswers')} />
+      )}
     </>
   );
 }

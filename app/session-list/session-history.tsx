@@ -1,10 +1,13 @@
+import books from '@iconify-icons/fluent-emoji-flat/books';
 import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SectionList, View } from 'react-native';
 
 import { useOpenSessionDetail } from '@/app/navigation/use-open-session-detail';
+import { SessionRowsSkeleton } from '@/app/session-list/session-rows-skeleton';
 import { useSessionPages } from '@/app/session-list/use-session-pages';
-import { SkeletonGroup, SkeletonShape } from '@/components/feedback/skeleton';
+import { StateMessage } from '@/components/feedback/state-message';
+import { getPetAppearance } from '@/components/pet/pet-appearance';
 import {
   EmptyHistory,
   HistoryFailureBanner,
@@ -19,7 +22,7 @@ import { groupItems } from '@/shared/collections/group-items';
 
 export function SessionHistory({ child }: { child: ChildSnapshot }): ReactElement {
   const { t } = useTranslation();
-  const { formatDate } = useFormatters();
+  const { formatDateHeading } = useFormatters();
   const openSessionDetail = useOpenSessionDetail();
   const { sessions, hasMore, hasFailed, loadNextPage, retry } = useSessionPages(child);
   const sections = useMemo(
@@ -40,20 +43,10 @@ export function SessionHistory({ child }: { child: ChildSnapshot }): ReactElemen
         <HistoryFailureBanner onRetry={retry} />
       );
     }
-    if (hasMore) {
-      return (
-        <SkeletonGroup>
-          {Array.from({ length: isEmpty ? 8 : 1 }, (_, index) => (
-            <SkeletonShape key={index} className="h-14" />
-          ))}
-        </SkeletonGroup>
-      );
-    }
+    if (hasMore) return <SessionRowsSkeleton isFirstPage={isEmpty} />;
     if (isEmpty) return <EmptyHistory child={child} />;
     return (
-      <AppText variant="caption" color="muted" className="text-center">
-        {t('sessions.listEnd')}
-      </AppText>
+      <StateMessage pet={getPetAppearance(child)} picture={books} title={t('sessions.listEnd')} />
     );
   }
 
@@ -70,7 +63,7 @@ export function SessionHistory({ child }: { child: ChildSnapshot }): ReactElemen
           color="primaryText"
           className="bg-background pb-2 pt-4"
         >
-          {formatDate(section.key, 'full')}
+          {formatDateHeading(section.key)}
         </AppText>
       )}
       stickySectionHeadersEnabled

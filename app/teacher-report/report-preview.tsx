@@ -5,6 +5,7 @@ import { buildReport } from '@/app/teacher-report/build-report';
 import { ReportDocument } from '@/app/teacher-report/report-document';
 import { NoticeBanner } from '@/components/feedback/notice-banner';
 import { SkeletonGroup, SkeletonShape } from '@/components/feedback/skeleton';
+import { CardSkeletons } from '@/components/progress/card-skeletons';
 import { HistoryLoadFailure } from '@/components/progress/history-states';
 import { type PeriodDayCount, PeriodSelector } from '@/components/progress/period-selector';
 import { ActionButton } from '@/components/ui/action-button';
@@ -48,8 +49,9 @@ export function ReportPreview({
     return (
       <ScreenLayout header={header}>
         <SkeletonGroup>
+          <SkeletonShape className="h-4 w-4/5" />
           <SkeletonShape className="h-12" />
-          <SkeletonShape className="h-96" />
+          <CardSkeletons phoneCount={2} />
         </SkeletonGroup>
       </ScreenLayout>
     );

@@ -8,6 +8,7 @@ import { NoticeBanner } from '@/components/feedback/notice-banner';
 import { SkeletonGroup, SkeletonShape } from '@/components/feedback/skeleton';
 import { StateMessage } from '@/components/feedback/state-message';
 import { getPetAppearance } from '@/components/pet/pet-appearance';
+import { CardSkeletons } from '@/components/progress/card-skeletons';
 import { IconButton } from '@/components/ui/icon-button';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
 
@@ -21,7 +22,7 @@ export function HistorySkeleton(): ReactElement {
         <SkeletonShape className="h-[70px] flex-1" />
       </View>
       <SkeletonShape className="h-12" />
-      <SkeletonShape className="h-72" />
+      <CardSkeletons />
     </SkeletonGroup>
   );
 }

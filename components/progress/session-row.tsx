@@ -8,6 +8,7 @@ import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { Touchable } from '@/components/ui/touchable';
 import { useFormatters } from '@/hooks/use-formatters';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { hasValidWpm } from '@/lib/domain/reading/session-statistics';
 import type { SessionRecord } from '@/shared/api-types';
 
@@ -25,6 +26,7 @@ export const SessionRow = memo(function SessionRow({
 }: SessionRowProps): ReactElement {
   const { t } = useTranslation();
   const { formatDate, formatDuration } = useFormatters();
+  const { isNarrow } = useWindowSizeClass();
   const { passageTitle, correctCount, questionCount } = session;
   const isDone = session.state === 'done';
   const captionParts = [
@@ -47,15 +49,19 @@ export const SessionRow = memo(function SessionRow({
     >
       <SessionThumbnail passageId={session.passageId} size={44} />
       <View className="flex-1">
-        <AppText variant="labelBold">{passageTitle}</AppText>
+        <View className="flex-row items-start gap-2">
+          <AppText variant="labelBold" className="flex-1">
+            {passageTitle}
+          </AppText>
+          <View className="flex-row items-center gap-1">
+            {isDone && <AppText variant="labelBold">{`${correctCount}/${questionCount}`}</AppText>}
+            <Icon name="chevron-right" size={20} color="muted" />
+          </View>
+        </View>
         <AppText variant="caption" color="muted">
-          {captionParts.join(' · ')}
+          {captionParts.join(isNarrow ? '\n' : ' · ')}
         </AppText>
         <SessionTags session={session} />
-      </View>
-      <View className="flex-row items-center gap-1">
-        {isDone && <AppText variant="labelBold">{`${correctCount}/${questionCount}`}</AppText>}
-        <Icon name="chevron-right" size={20} color="muted" />
       </View>
     </Touchable>
   );

@@ -16,6 +16,8 @@ type DateStyle = keyof typeof DATE_STYLES;
 
 export interface Formatters {
   formatDate(localDate: string, style: DateStyle): string;
+  /** Formats the full date with an initial capital, which Spanish and French weekdays lack. */
+  formatDateHeading(localDate: string): string;
   /** Formats the time of day of an ISO timestamp in the device's time zone. */
   formatTime(timestamp: string): string;
   /** Formats `time`, in epoch milliseconds, in the device's time zone. */
@@ -40,11 +42,24 @@ function getDateFormat(language: string, style: DateStyle): Intl.DateTimeFormat 
   return dateFormat;
 }
 
+/** `text` must be short enough for one line of a small phone at a font scale of 2. */
+export function preventLineBreaks(text: string): string {
+  return text.replaceAll(' ', NO_BREAK_SPACE);
+}
+
 export function createFormatters(language: string, t: TFunction): Formatters {
+  function formatDate(localDate: string, style: DateStyle): string {
+    return getDateFormat(language, style).format(new Date(localDate));
+  }
+
   return {
-    formatDate: (localDate, style) => getDateFormat(language, style).format(new Date(localDate)),
+    formatDate,
+    formatDateHeading(localDate) {
+      const text = formatDate(localDate, 'full');
+      return text.charAt(0).toUpperCase() + text.slice(1);
+    },
     formatTime: (timestamp) =>
-      new Date(timestamp).toLocaleTimeString(language, TIME_STYLE).replaceAll(' ', NO_BREAK_SPACE),
+      preventLineBreaks(new Date(timestamp).toLocaleTimeString(language, TIME_STYLE)),
     formatDateTime: (time) =>
       new Date(time).toLocaleString(language, { ...DATE_STYLES.monthDay, ...TIME_STYLE }),
     formatPercent: (ratio) => t('common.units.percent', { percent: Math.round(ratio * 100) }),
@@ -54,7 +69,7 @@ export function createFormatters(language: string, t: TFunction): Formatters {
       const minutesText = t('common.units.minutes', { minutes });
       const secondsText = t('common.units.seconds', { seconds });
       if (seconds === 0) return minutesText;
-      return minutes === 0 ? secondsText : `${minutesText} ${secondsText}`;
+      return minutes === 0 ? secondsText : preventLineBreaks(`${minutesText} ${secondsText}`);
     },
     formatGrade: (grade) =>
       grade === 0 ? t('common.units.kindergarten') : t('common.units.grade', { grade }),

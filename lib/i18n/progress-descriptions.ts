@@ -7,7 +7,7 @@ import { calculateCategoryResults } from '@/lib/domain/reports/category-results'
 import { type DatedAssessment, scoreAssessment } from '@/lib/domain/reports/fluency-norms';
 import { type ReadingTotals } from '@/lib/domain/reports/reading-time';
 import type { SessionSeries } from '@/lib/domain/reports/session-series';
-import type { Formatters } from '@/lib/i18n/formatters';
+import { type Formatters, preventLineBreaks } from '@/lib/i18n/formatters';
 import type { SessionRecord } from '@/shared/api-types';
 import { getLevelDefinition, MIN_LEVEL } from '@/shared/levels/level-table';
 import type { PhonicsPattern } from '@/shared/phonics/phonics-patterns';
@@ -81,7 +81,7 @@ export function describeAssessment(
   assessment: DatedAssessment,
 ): { scoreText: string; comparisonText: string } {
   const { wcpm, wordAccuracy, season, medianWcpm, comparison } = scoreAssessment(assessment);
-  const norm = `${formatGrade(assessment.grade)}, ${t(`fluencyAssessment.seasons.${season}`)}`;
+  const norm = `${preventLineBreaks(formatGrade(assessment.grade))}, ${t(`fluencyAssessment.seasons.${season}`)}`;
   return {
     scoreText: t('fluencyAssessment.history.score', {
       count: wcpm,
@@ -93,36 +93,57 @@ export function describeAssessment(
 
 export interface ResultDescription {
   label: string;
+  /** Null when no question was answered. */
+  percentText: string | null;
+  /** The sample size, such as "19 sessions". */
+  countText: string;
+  /** `percentText` and `countText` as one phrase. */
   valueText: string;
   accuracy: number;
 }
 
+function describeResult(
+  { formatPercent }: Formatters,
+  label: string,
+  accuracy: number | null,
+  countText: string,
+): ResultDescription {
+  const percentText = accuracy === null ? null : formatPercent(accuracy);
+  const valueText =
+    percentText === null ? countText : `${percentText} (${preventLineBreaks(countText)})`;
+  return { label, percentText, countText, valueText, accuracy: accuracy ?? 0 };
+}
+
 export function describeSkillResults(
   t: TFunction,
-  { formatPercent }: Formatters,
+  formatters: Formatters,
   sessions: readonly SessionRecord[],
 ): ResultDescription[] {
   if (selectDoneSessions(sessions).length === 0) return [];
-  return calculateSkillResults(sessions).map(({ skill, sessionCount, accuracy }) => ({
-    label: t(`common.skills.${skill}`),
-    valueText:
+  return calculateSkillResults(sessions).map(({ skill, sessionCount, accuracy }) =>
+    describeResult(
+      formatters,
+      t(`common.skills.${skill}`),
+      accuracy,
       accuracy === null
         ? t('dashboard.skills.empty')
-        : `${formatPercent(accuracy)} (${t('common.units.sessions', { count: sessionCount })})`,
-    accuracy: accuracy ?? 0,
-  }));
+        : t('common.units.sessions', { count: sessionCount }),
+    ),
+  );
 }
 
 export function describeCategoryResults(
   t: TFunction,
-  { formatPercent }: Formatters,
+  formatters: Formatters,
   sessions: readonly SessionRecord[],
 ): ResultDescription[] {
   return calculateCategoryResults(sessions).map(
-    ({ category, correctCount, questionCount, accuracy }) => ({
-      label: t(`dashboard.categories.${category}`),
-      valueText: `${formatPercent(accuracy)} (${t('common.units.fraction', { correctCount, questionCount })})`,
-      accuracy,
-    }),
+    ({ category, correctCount, questionCount, accuracy }) =>
+      describeResult(
+        formatters,
+        t(`dashboard.categories.${category}`),
+        accuracy,
+        t('common.units.fraction', { correctCount, questionCount }),
+      ),
   );
 }

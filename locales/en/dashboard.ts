@@ -9,11 +9,11 @@ export const dashboard = {
   loadFailedMessage: 'This device didn’t let us read it. Nothing was deleted.',
   lastDays: 'Last {{dayCount}} days',
   week: {
-    none: '{{nickname}} hasn’t finished a story in the last 7 days.',
-    total: '{{nickname}} read {{minutes}} in the last 7 days.',
-    more: '{{nickname}} read {{minutes}} in the last 7 days, {{difference}} more than the week before.',
+    none: '{{nickname}} hasn’t finished a story in the last 7\u00A0days.',
+    total: '{{nickname}} read {{minutes}} in the last 7\u00A0days.',
+    more: '{{nickname}} read {{minutes}} in the last 7\u00A0days, {{difference}}\u00A0more than the week before.',
     fewer:
-      '{{nickname}} read {{minutes}} in the last 7 days, {{difference}} fewer than the week before.',
+      '{{nickname}} read {{minutes}} in the last 7\u00A0days, {{difference}}\u00A0fewer than the week before.',
   },
   recommendations: {
     noSessions: 'Try one short story together today, and let your child choose it.',
@@ -43,7 +43,7 @@ export const dashboard = {
         'Questions on letter sounds were the hardest. Try saying a few words slowly, sound by sound.',
     },
   },
-  metrics: { level: 'Level', streak: 'Streak', accuracy: 'Quiz accuracy' },
+  metrics: { level: 'Level', streak: 'Streak', accuracy: 'Accuracy' },
   granularity: { session: 'Each story', day: 'Daily average', week: 'Weekly average' },
   trends: {
     insufficientData: 'There isn’t enough reading yet to show a trend.',
@@ -57,8 +57,8 @@ export const dashboard = {
     empty: 'No finished reading in this period.',
     total: '{{minutes}} on {{days}}.',
     noGoalDays: 'The daily goal wasn’t reached.',
-    goalDays_one: 'Goal met on {{count}} day.',
-    goalDays_other: 'Goal met on {{count}} days.',
+    goalDays_one: 'Goal met on {{count}}\u00A0day.',
+    goalDays_other: 'Goal met on {{count}}\u00A0days.',
   },
   accuracy: {
     title: 'Quiz accuracy',
@@ -72,7 +72,7 @@ export const dashboard = {
     axis: 'Words a minute',
     target: 'The level’s target. Listened and very fast sessions are left out.',
     value: '{{speed}}, target {{targetWpm}}',
-    average: 'Self-timed speed averaged {{average}} words a minute.',
+    average: 'Self-timed speed averaged {{average}}\u00A0words a minute.',
     rising: 'That rose from {{earlierValue}} to {{laterValue}} over the period.',
     falling: 'That dipped from {{earlierValue}} to {{laterValue}} over the period.',
   },

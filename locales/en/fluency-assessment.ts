@@ -10,7 +10,7 @@ export const fluencyAssessment = {
     stepsTitle: 'How it works',
     steps: [
       'Sit side by side. Your child reads a new passage aloud.',
-      'Tap each word that is misread or skipped. If your child is stuck for 3 seconds, say the word and tap it.',
+      'Tap each word that is misread or skipped. If your child is stuck for 3\u00A0seconds, say the word and tap it.',
       'When the minute ends, tap the last word reached.',
     ],
     gradeTitle: 'Which grade is {{nickname}} in?',
@@ -36,7 +36,8 @@ export const fluencyAssessment = {
     errorMode: 'Misread words',
     misreadWord: '{{word}}, misread',
     lastWord: '{{word}}, last word',
-    exceedsMaxWpm: 'That is over {{maxWpm}} words a minute. Check the last word, or start over.',
+    exceedsMaxWpm:
+      'That is over {{maxWpm}}\u00A0words a minute. Tap the last word reached, or start over.',
     save: 'Save the result',
   },
   leave: {
@@ -48,7 +49,7 @@ export const fluencyAssessment = {
   result: {
     wcpm: 'Words correct per minute',
     wordAccuracy: 'Word accuracy',
-    attemptedWords: 'Words read in {{durationSeconds}}\u00A0s',
+    attemptedWords: 'Words in\u00A0{{durationSeconds}}\u00A0s',
     aboveMedian: 'Above the median of {{medianWcpm}} ({{norm}}).',
     nearMedian: 'Close to the median of {{medianWcpm}} ({{norm}}).',
     belowMedian: 'Below the median of {{medianWcpm}} ({{norm}}).',
@@ -60,8 +61,8 @@ export const fluencyAssessment = {
   history: {
     title: 'Checks over time',
     latest: 'Latest, {{date}}: {{score}}.',
-    score_one: '{{count}} word correct per minute, {{wordAccuracy}} word accuracy',
-    score_other: '{{count}} words correct per minute, {{wordAccuracy}} word accuracy',
+    score_one: '{{count}}\u00A0word correct per minute, {{wordAccuracy}} word accuracy',
+    score_other: '{{count}}\u00A0words correct per minute, {{wordAccuracy}} word accuracy',
     median: 'Median for the grade and season',
   },
 };

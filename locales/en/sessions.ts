@@ -1,7 +1,7 @@
 export const sessions = {
   listTitle: 'Sessions',
   listLegend: 'Scores are from the quiz. Speed is self-timed.',
-  listEnd: 'That’s every session.',
+  listEnd: 'That’s every session',
   detailTitle: 'Session',
   score: '{{correctCount}} of {{questionCount}} right',
   tags: {
@@ -12,9 +12,11 @@ export const sessions = {
   },
   passageSummary: '{{skill}} · Level\u00A0{{level}} · {{wordCount}}\u00A0words',
   readingTime: 'Reading time',
-  speed: 'Self-timed words a minute',
+  accuracy: 'Quiz accuracy',
+  speed: 'Self-timed words\u00A0a\u00A0minute',
   coins: 'Coins earned',
   answersTitle: 'Answers',
+  noAnswers: 'No quiz answers',
   correct: 'Right',
   incorrect: 'Missed',
   selectedAnswer: 'Answered',
@@ -26,7 +28,7 @@ export const sessions = {
   },
   levelReasons: {
     targetsMet:
-      'The quiz score was at least 80%, the speed reached {{targetWpm}} words a minute and few words needed help.',
+      'The quiz score was at least 80%, the speed reached {{targetWpm}}\u00A0words a minute and few words needed help.',
     lowAccuracy:
       'Fewer than half of the answers were right, so the next stories are a little easier.',
     easierOffer:
@@ -38,10 +40,10 @@ export const sessions = {
       'Talekin read this story aloud. The minutes count, but listening can’t raise the level.',
     reread: 'The minutes count, but only the first read of a story can raise the level.',
     exceedsMaxWpm:
-      'The speed was over {{maxWpm}} words a minute, too fast for careful reading, so it can’t raise the level.',
+      'The speed was over {{maxWpm}}\u00A0words a minute, too fast for careful reading, so it can’t raise the level.',
     accuracyBelowTarget: 'Moving up takes a quiz score of at least 80%.',
     wpmBelowTarget:
-      'The quiz score was high enough. Moving up also takes {{targetWpm}} words a minute.',
+      'The quiz score was high enough. Moving up also takes {{targetWpm}}\u00A0words a minute.',
     tooManyHelpTaps:
       'The score and speed were high enough, but more than 5% of the words needed help.',
   },

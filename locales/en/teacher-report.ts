@@ -12,7 +12,7 @@ export const teacherReport = {
   practiceTitle: 'Practice',
   level: 'Level {{level}} of {{maxLevel}}',
   sessionCounts:
-    'Finished sessions: {{sessionCount}} (rereads: {{rereadCount}}, listened: {{narratedCount}}).',
+    'Finished sessions:\u00A0{{sessionCount}} (rereads:\u00A0{{rereadCount}}, listened:\u00A0{{narratedCount}}).',
   notesTitle: 'How to read this',
   notes:
     'Accuracy is the score on the quiz after each passage. Speed is timed by the child, with nobody listening, and leaves out listened and very fast sessions. Reading checks are read aloud and marked by a parent.',

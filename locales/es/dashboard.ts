@@ -11,11 +11,11 @@ export const dashboard: Translation['dashboard'] = {
   loadFailedMessage: 'No pudimos leerlo en este dispositivo. No se borró nada.',
   lastDays: 'Últimos {{dayCount}} días',
   week: {
-    none: '{{nickname}} no ha terminado ningún cuento en los últimos 7 días.',
-    total: '{{nickname}} leyó {{minutes}} en los últimos 7 días.',
-    more: '{{nickname}} leyó {{minutes}} en los últimos 7 días, {{difference}} más que la semana anterior.',
+    none: '{{nickname}} no ha terminado ningún cuento en los últimos 7\u00A0días.',
+    total: '{{nickname}} leyó {{minutes}} en los últimos 7\u00A0días.',
+    more: '{{nickname}} leyó {{minutes}} en los últimos 7\u00A0días, {{difference}}\u00A0más que la semana anterior.',
     fewer:
-      '{{nickname}} leyó {{minutes}} en los últimos 7 días, {{difference}} menos que la semana anterior.',
+      '{{nickname}} leyó {{minutes}} en los últimos 7\u00A0días, {{difference}}\u00A0menos que la semana anterior.',
   },
   recommendations: {
     noSessions: 'Prueba a leer hoy un cuento corto a su lado y deja que lo elija.',
@@ -58,8 +58,8 @@ export const dashboard: Translation['dashboard'] = {
     empty: 'No hay lecturas terminadas en este periodo.',
     total: '{{minutes}} en {{days}}.',
     noGoalDays: 'No se alcanzó la meta diaria.',
-    goalDays_one: 'Meta cumplida {{count}} día.',
-    goalDays_other: 'Meta cumplida {{count}} días.',
+    goalDays_one: 'Cumplió la meta {{count}}\u00A0día.',
+    goalDays_other: 'Cumplió la meta {{count}}\u00A0días.',
   },
   accuracy: {
     title: 'Aciertos en las preguntas',
@@ -73,7 +73,7 @@ export const dashboard: Translation['dashboard'] = {
     axis: 'Palabras por minuto',
     target: 'Objetivo del nivel. No cuentan las sesiones escuchadas ni las muy rápidas.',
     value: '{{speed}}, objetivo {{targetWpm}}',
-    average: 'Velocidad media autocronometrada: {{average}} palabras por minuto.',
+    average: 'Velocidad media autocronometrada: {{average}}\u00A0palabras por minuto.',
     rising: 'Subió de {{earlierValue}} a {{laterValue}} en el periodo.',
     falling: 'Bajó de {{earlierValue}} a {{laterValue}} en el periodo.',
   },

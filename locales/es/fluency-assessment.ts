@@ -12,7 +12,7 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
     stepsTitle: 'Cómo funciona',
     steps: [
       'Siéntate a su lado mientras lee un texto nuevo en voz alta.',
-      'Toca cada palabra que lea mal o se salte. Si se atasca 3 segundos, dile la palabra y tócala.',
+      'Toca cada palabra que lea mal o se salte. Si se atasca 3\u00A0segundos, dile la palabra y tócala.',
       'Cuando acabe el minuto, toca la última palabra que leyó.',
     ],
     gradeTitle: '¿En qué curso está {{nickname}}?',
@@ -39,7 +39,7 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
     misreadWord: '{{word}}, mal leída',
     lastWord: '{{word}}, última palabra',
     exceedsMaxWpm:
-      'Son más de {{maxWpm}} palabras por minuto. Revisa la última palabra o empieza de nuevo.',
+      'Son más de {{maxWpm}}\u00A0palabras por minuto. Toca la última palabra leída o empieza de nuevo.',
     save: 'Guardar resultado',
   },
   leave: {
@@ -51,7 +51,7 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
   result: {
     wcpm: 'Palabras correctas por minuto',
     wordAccuracy: 'Precisión lectora',
-    attemptedWords: 'Palabras leídas en {{durationSeconds}}\u00A0s',
+    attemptedWords: 'Palabras en\u00A0{{durationSeconds}}\u00A0s',
     aboveMedian: 'Por encima de la mediana de {{medianWcpm}} ({{norm}}).',
     nearMedian: 'Cerca de la mediana de {{medianWcpm}} ({{norm}}).',
     belowMedian: 'Por debajo de la mediana de {{medianWcpm}} ({{norm}}).',
@@ -63,8 +63,8 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
   history: {
     title: 'Evolución de las pruebas',
     latest: 'La última, del {{date}}: {{score}}.',
-    score_one: '{{count}} palabra correcta por minuto, {{wordAccuracy}} de precisión',
-    score_other: '{{count}} palabras correctas por minuto, {{wordAccuracy}} de precisión',
+    score_one: '{{count}}\u00A0palabra correcta por minuto, {{wordAccuracy}} de precisión',
+    score_other: '{{count}}\u00A0palabras correctas por minuto, {{wordAccuracy}} de precisión',
     median: 'Mediana del curso y la época del año',
   },
 };

@@ -15,7 +15,7 @@ export const teacherReport: Translation['teacherReport'] = {
   practiceTitle: 'Práctica',
   level: 'Nivel {{level}} de {{maxLevel}}',
   sessionCounts:
-    'Sesiones terminadas: {{sessionCount}} (relecturas: {{rereadCount}}, escuchadas: {{narratedCount}}).',
+    'Sesiones terminadas:\u00A0{{sessionCount}} (relecturas:\u00A0{{rereadCount}}, escuchadas:\u00A0{{narratedCount}}).',
   notesTitle: 'Cómo leer este informe',
   notes:
     'Los aciertos son los de las preguntas que siguen a cada texto. La velocidad es autocronometrada, sin nadie escuchando, y excluye las sesiones escuchadas y las muy rápidas. Las pruebas de lectura se hacen en voz alta y las corrige un adulto.',

@@ -12,11 +12,11 @@ export const dashboard: Translation['dashboard'] = {
   loadFailedMessage: 'Nous n’avons pas pu le lire sur cet appareil. Rien n’a été effacé.',
   lastDays: '{{dayCount}} derniers jours',
   week: {
-    none: '{{nickname}} n’a fini aucune histoire ces 7 derniers jours.',
-    total: '{{nickname}} a lu {{minutes}} ces 7 derniers jours.',
-    more: '{{nickname}} a lu {{minutes}} ces 7 derniers jours, {{difference}} de plus que la semaine d’avant.',
+    none: '{{nickname}} n’a fini aucune histoire ces 7\u00A0derniers jours.',
+    total: '{{nickname}} a lu {{minutes}} ces 7\u00A0derniers jours.',
+    more: '{{nickname}} a lu {{minutes}} ces 7\u00A0derniers jours, {{difference}}\u00A0de plus que la semaine d’avant.',
     fewer:
-      '{{nickname}} a lu {{minutes}} ces 7 derniers jours, {{difference}} de moins que la semaine d’avant.',
+      '{{nickname}} a lu {{minutes}} ces 7\u00A0derniers jours, {{difference}}\u00A0de moins que la semaine d’avant.',
   },
   recommendations: {
     noSessions:
@@ -47,7 +47,7 @@ export const dashboard: Translation['dashboard'] = {
       phonics: 'Le plus dur\u00A0: le son des lettres. Dites quelques mots lentement, son par son.',
     },
   },
-  metrics: { level: 'Niveau', streak: 'Série', accuracy: 'Score aux quiz' },
+  metrics: { level: 'Niveau', streak: 'Série', accuracy: 'Réussite' },
   granularity: { session: 'Par histoire', day: 'Moyenne par jour', week: 'Moyenne par semaine' },
   trends: {
     insufficientData: 'Il n’y a pas encore assez de lectures pour dégager une tendance.',
@@ -61,8 +61,8 @@ export const dashboard: Translation['dashboard'] = {
     empty: 'Aucune lecture terminée sur cette période.',
     total: '{{minutes}} sur {{days}}.',
     noGoalDays: 'L’objectif du jour n’a pas été atteint.',
-    goalDays_one: 'Objectif atteint {{count}} jour.',
-    goalDays_other: 'Objectif atteint {{count}} jours.',
+    goalDays_one: 'Objectif atteint {{count}}\u00A0jour.',
+    goalDays_other: 'Objectif atteint {{count}}\u00A0jours.',
   },
   accuracy: {
     title: 'Score aux quiz',
@@ -77,7 +77,7 @@ export const dashboard: Translation['dashboard'] = {
     axis: 'Mots par minute',
     target: 'Objectif du niveau. Les séances écoutées ou très rapides sont exclues.',
     value: '{{speed}}, objectif {{targetWpm}}',
-    average: 'Vitesse moyenne autochronométrée\u00A0: {{average}} mots par minute.',
+    average: 'Vitesse moyenne autochronométrée\u00A0: {{average}}\u00A0mots par minute.',
     rising: 'Elle est montée de {{earlierValue}} à {{laterValue}} sur la période.',
     falling: 'Elle est passée de {{earlierValue}} à {{laterValue}} sur la période.',
   },

@@ -12,7 +12,7 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
     stepsTitle: 'Comment faire',
     steps: [
       'Asseyez-vous côte à côte. Votre enfant lit un nouveau texte à voix haute.',
-      'Touchez chaque mot mal lu ou sauté. Après 3 secondes d’hésitation, dites le mot et touchez-le.',
+      'Touchez chaque mot mal lu ou sauté. Après 3\u00A0secondes d’hésitation, dites le mot et touchez-le.',
       'À la fin de la minute, touchez le dernier mot lu.',
     ],
     gradeTitle: 'En quelle classe est {{nickname}}\u00A0?',
@@ -40,7 +40,7 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
     misreadWord: '{{word}}, mal lu',
     lastWord: '{{word}}, dernier mot',
     exceedsMaxWpm:
-      'Cela fait plus de {{maxWpm}} mots par minute. Vérifiez le dernier mot ou recommencez.',
+      'Cela fait plus de {{maxWpm}}\u00A0mots par minute. Touchez le dernier mot lu ou recommencez.',
     save: 'Enregistrer',
   },
   leave: {
@@ -52,7 +52,7 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
   result: {
     wcpm: 'Mots corrects par minute',
     wordAccuracy: 'Précision de lecture',
-    attemptedWords: 'Mots lus en {{durationSeconds}}\u00A0s',
+    attemptedWords: 'Mots lus en\u00A0{{durationSeconds}}\u00A0s',
     aboveMedian: 'Au-dessus de la médiane de {{medianWcpm}} ({{norm}}).',
     nearMedian: 'Proche de la médiane de {{medianWcpm}} ({{norm}}).',
     belowMedian: 'En dessous de la médiane de {{medianWcpm}} ({{norm}}).',
@@ -64,8 +64,8 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
   history: {
     title: 'Évolution des tests',
     latest: 'Dernier test, le {{date}}\u00A0: {{score}}.',
-    score_one: '{{count}} mot correct par minute, {{wordAccuracy}} de précision',
-    score_other: '{{count}} mots corrects par minute, {{wordAccuracy}} de précision',
+    score_one: '{{count}}\u00A0mot correct par minute, {{wordAccuracy}} de précision',
+    score_other: '{{count}}\u00A0mots corrects par minute, {{wordAccuracy}} de précision',
     median: 'Médiane pour la classe et la saison',
   },
 };

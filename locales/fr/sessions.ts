@@ -3,7 +3,7 @@ import type { Translation } from '@/locales/translation';
 export const sessions: Translation['sessions'] = {
   listTitle: 'Séances',
   listLegend: 'Le score est celui du quiz. La vitesse est autochronométrée.',
-  listEnd: 'Il n’y a pas d’autre séance.',
+  listEnd: 'Pas d’autre séance',
   detailTitle: 'Séance',
   score: 'Score\u00A0: {{correctCount}} sur {{questionCount}}',
   tags: {
@@ -14,9 +14,11 @@ export const sessions: Translation['sessions'] = {
   },
   passageSummary: '{{skill}} · Niveau\u00A0{{level}} · {{wordCount}}\u00A0mots',
   readingTime: 'Temps de lecture',
+  accuracy: 'Score au quiz',
   speed: 'Mots par minute, autochronométrés',
   coins: 'Pièces gagnées',
   answersTitle: 'Réponses',
+  noAnswers: 'Aucune réponse au quiz',
   correct: 'Réussie',
   incorrect: 'Manquée',
   selectedAnswer: 'Sa réponse',
@@ -28,7 +30,7 @@ export const sessions: Translation['sessions'] = {
   },
   levelReasons: {
     targetsMet:
-      'Le score a atteint 80\u00A0%, la vitesse {{targetWpm}} mots par minute, et peu de mots ont nécessité de l’aide.',
+      'Le score a atteint 80\u00A0%, la vitesse {{targetWpm}}\u00A0mots par minute, et peu de mots ont nécessité de l’aide.',
     lowAccuracy:
       'Moins de la moitié des réponses étaient justes\u00A0: les histoires suivantes sont un peu plus faciles.',
     easierOffer:
@@ -43,10 +45,10 @@ export const sessions: Translation['sessions'] = {
     reread:
       'Les minutes comptent, mais seule la première lecture d’une histoire fait monter le niveau.',
     exceedsMaxWpm:
-      'Plus de {{maxWpm}} mots par minute, c’est trop rapide pour une lecture attentive\u00A0: le niveau ne monte pas.',
+      'Plus de {{maxWpm}}\u00A0mots par minute, c’est trop rapide pour une lecture attentive\u00A0: le niveau ne monte pas.',
     accuracyBelowTarget: 'Pour monter, il faut au moins 80\u00A0% de bonnes réponses.',
     wpmBelowTarget:
-      'Le score suffisait. Pour monter, il faut aussi lire {{targetWpm}} mots par minute.',
+      'Le score suffisait. Pour monter, il faut aussi lire {{targetWpm}}\u00A0mots par minute.',
     tooManyHelpTaps:
       'Le score et la vitesse suffisaient, mais plus de 5\u00A0% des mots ont nécessité de l’aide.',
   },

@@ -16,7 +16,7 @@ export const teacherReport: Translation['teacherReport'] = {
   practiceTitle: 'Entraînement',
   level: 'Niveau {{level}} sur {{maxLevel}}',
   sessionCounts:
-    'Séances terminées\u00A0: {{sessionCount}} (relectures\u00A0: {{rereadCount}}, écoutées\u00A0: {{narratedCount}}).',
+    'Séances terminées\u00A0:\u00A0{{sessionCount}} (relectures\u00A0:\u00A0{{rereadCount}}, écoutées\u00A0:\u00A0{{narratedCount}}).',
   notesTitle: 'Pour lire ce bilan',
   notes:
     'Le score est celui du quiz qui suit chaque texte. La vitesse est chronométrée par l’enfant, sans auditeur, hors séances écoutées ou très rapides. Les tests de lecture se font à voix haute et sont notés par un parent.',

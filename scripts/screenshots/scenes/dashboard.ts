@@ -1,6 +1,15 @@
-import { buildSessionRecord, CHILD_ID, TEST_DATE } from '@/dev/record-builders';
+import { getBundledPassages } from '@/content/bundled-passages';
+import { generateFakeId } from '@/dev/fake-id';
+import {
+  buildChildRecords,
+  buildPassageOpenRecord,
+  buildSessionRecord,
+  CHILD_ID,
+  TEST_DATE,
+} from '@/dev/record-builders';
 import type { Scenario } from '@/dev/scenario';
 import { addDays } from '@/lib/domain/progress/local-date';
+import { listGradeLevels } from '@/lib/domain/reports/assessment-passage';
 import { filterByType } from '@/lib/domain/sync/record-collections';
 import { DEMO_RECORDS, DEMO_SCENARIO } from '@/scripts/screenshots/demo-scenario';
 import type { Scene, SceneContext } from '@/scripts/screenshots/scene';
@@ -58,6 +67,9 @@ const SESSION_WITH_INCORRECT_ANSWER = filterByType(DEMO_RECORDS, 'session').find
     tappedWords.length > 1 &&
     answers.some(({ isCorrect }) => !isCorrect),
 );
+const SESSION_WITH_LEVEL_RISE = filterByType(DEMO_RECORDS, 'session').find(
+  ({ levelBefore, levelAfter }) => levelAfter > levelBefore,
+);
 const ONE_SESSION = createChildScenario({ level: SESSION_WITH_INCORRECT_ANSWER?.levelBefore }, [
   buildSessionRecord({ ...SESSION_WITH_INCORRECT_ANSWER, childId: CHILD_ID, localDate: TEST_DATE }),
 ]);
@@ -71,6 +83,19 @@ const MARKED_SESSIONS = createSessionsScenario([
 const INACTIVE_CHILD = createChildScenario({ createdAt: '2025-12-01T15:00:00.000Z' }, [
   buildSessionRecord({ localDate: '2025-12-10' }),
 ]);
+const FOUR_CHILDREN: Scenario = {
+  records: [
+    ...DEMO_RECORDS,
+    ...buildChildRecords({ childId: generateFakeId(), nickname: 'Noor', avatarId: 'panda' }),
+    ...buildChildRecords({ childId: generateFakeId(), nickname: 'Sam', avatarId: 'frog' }),
+  ],
+};
+const ALL_KINDERGARTEN_PASSAGES_SEEN = createChildScenario(
+  {},
+  listGradeLevels(0)
+    .flatMap(getBundledPassages)
+    .map(({ id }) => buildPassageOpenRecord(id)),
+);
 
 async function openDashboard({ t, tapControl, passParentGate }: SceneContext): Promise<void> {
   await tapControl(t('home.parentArea'));
@@ -105,25 +130,24 @@ function tapWords(...tokenIndexes: number[]): Step {
   };
 }
 
+const waitForPeriodSelector: Step = ({ page }) => page.getByRole('radiogroup').waitFor();
 const tapShowAllSessions: Step = (context) =>
   tapCardControl(context, context.t('dashboard.recentSessions.showAll'));
 const openSessionList = chainSteps(openDashboard, tapShowAllSessions);
-const openAssessment = chainSteps(openDashboard, (context) =>
-  tapCardControl(context, context.t('fluencyAssessment.open')),
-);
+const tapOpenAssessment: Step = (context) =>
+  tapCardControl(context, context.t('fluencyAssessment.open'));
+const openAssessment = chainSteps(openDashboard, tapOpenAssessment);
 const startAssessment = chainSteps(
   openAssessment,
   ({ t, tapControl }) => tapControl(t('fluencyAssessment.setup.start')),
   tapWords(6, 19),
 );
-const reviewAssessment = chainSteps(
-  startAssessment,
-  async ({ page, t }) => {
-    await page.evaluate(() => fakeServices.clock.advanceBy(60_000));
-    await page.getByLabel(t('fluencyAssessment.review.save')).waitFor();
-  },
-  tapWords(34),
-);
+const finishMinute = chainSteps(startAssessment, async ({ page, t }) => {
+  await page.evaluate(() => fakeServices.clock.advanceBy(60_000));
+  await page.getByLabel(t('fluencyAssessment.review.save')).waitFor();
+});
+const reviewAssessment = chainSteps(finishMinute, tapWords(34));
+const saveAssessment = tapLabels((t) => [t('fluencyAssessment.review.save')]);
 const openReport: Step = ({ t, tapControl }) => tapControl(t('teacherReport.title'));
 const openEditor = chainSteps(openDashboard, ({ t, tapControl }) =>
   tapControl(t('profiles.editor.editTitle')),
@@ -143,6 +167,7 @@ export const scenes: Scene[] = [
   { name: 'dashboard-month', runSteps: openDashboard },
   {
     name: 'dashboard-selected-bar',
+    maxCaptureCount: 1,
     runSteps: chainSteps(openDashboard, selectPeriod(30), tapMinutesChart),
   },
   {
@@ -150,21 +175,34 @@ export const scenes: Scene[] = [
     scenario: THREE_YEARS,
     runSteps: chainSteps(openDashboard, selectPeriod(90)),
   },
+  {
+    name: 'dashboard-four-children',
+    scenario: FOUR_CHILDREN,
+    maxCaptureCount: 1,
+    runSteps: openDashboard,
+  },
   { name: 'dashboard-inactive', scenario: INACTIVE_CHILD, runSteps: openDashboard },
-  { name: 'dashboard-offline', scenario: { isOnline: false }, runSteps: openDashboard },
-  { name: 'dashboard-loading', runSteps: chainSteps(setStorageReadMode('stall'), openDashboard) },
+  {
+    name: 'dashboard-offline',
+    maxCaptureCount: 1,
+    scenario: { isOnline: false },
+    runSteps: openDashboard,
+  },
+  {
+    name: 'dashboard-loading',
+    maxCaptureCount: 1,
+    runSteps: chainSteps(setStorageReadMode('stall'), openDashboard),
+  },
   { name: 'dashboard-error', runSteps: chainSteps(setStorageReadMode('fail'), openDashboard) },
-  { name: 'session-list-full', runSteps: openSessionList },
+  { name: 'session-list-full', maxCaptureCount: 2, runSteps: openSessionList },
   { name: 'session-list-marked', scenario: MARKED_SESSIONS, runSteps: openSessionList },
   ...STORAGE_STATES.map(({ mode, stateName }) => ({
     name: `session-list-${stateName}`,
     scenario: INACTIVE_CHILD,
     runSteps: chainSteps(
       openDashboard,
-      async ({ page }) => {
-        await page.getByRole('radiogroup').waitFor();
-        await page.evaluate((readMode) => fakeServices.setStorageReadMode(readMode), mode);
-      },
+      waitForPeriodSelector,
+      setStorageReadMode(mode),
       tapShowAllSessions,
     ),
   })),
@@ -180,6 +218,16 @@ export const scenes: Scene[] = [
     scenario: MARKED_SESSIONS,
     runSteps: chainSteps(openSessionList, ({ tapControl }) => tapControl(/^The Long Trick Shot/)),
   },
+  {
+    name: 'session-detail-level-raised',
+    scenario: createSessionsScenario([
+      { ...SESSION_WITH_LEVEL_RISE, childId: CHILD_ID, localDate: TEST_DATE },
+    ]),
+    maxCaptureCount: 1,
+    runSteps: chainSteps(openSessionList, ({ tapControl }) =>
+      tapControl(new RegExp(`^${SESSION_WITH_LEVEL_RISE?.passageTitle}`)),
+    ),
+  },
   ...STORAGE_STATES.map(({ mode, stateName }) => ({
     name: `session-detail-${stateName}`,
     scenario: INACTIVE_CHILD,
@@ -191,15 +239,36 @@ export const scenes: Scene[] = [
     ),
   })),
   { name: 'fluency-assessment-setup', runSteps: openAssessment },
+  {
+    name: 'fluency-assessment-seen-passage',
+    scenario: ALL_KINDERGARTEN_PASSAGES_SEEN,
+    maxCaptureCount: 2,
+    runSteps: chainSteps(
+      openAssessment,
+      tapLabels((t) => [t('common.units.kindergarten')]),
+    ),
+  },
+  {
+    name: 'fluency-assessment-error',
+    maxCaptureCount: 1,
+    runSteps: chainSteps(
+      openDashboard,
+      waitForPeriodSelector,
+      setStorageReadMode('fail'),
+      tapOpenAssessment,
+    ),
+  },
   { name: 'fluency-assessment-running', runSteps: startAssessment },
   {
     name: 'fluency-assessment-paused',
+    maxCaptureCount: 1,
     runSteps: chainSteps(startAssessment, ({ t, tapControl }) =>
       tapControl(t('fluencyAssessment.reading.pause')),
     ),
   },
   {
     name: 'fluency-assessment-exit',
+    maxCaptureCount: 1,
     runSteps: chainSteps(
       startAssessment,
       tapLabels((t) => [t('common.close')]),
@@ -207,17 +276,22 @@ export const scenes: Scene[] = [
   },
   {
     name: 'fluency-assessment-max-wpm',
+    maxCaptureCount: 1,
     runSteps: chainSteps(
       startAssessment,
       tapLabels((t) => [t('fluencyAssessment.reading.finishEarly')]),
     ),
   },
-  { name: 'fluency-assessment-review', runSteps: reviewAssessment },
+  { name: 'fluency-assessment-timeout', maxCaptureCount: 1, runSteps: finishMinute },
+  { name: 'fluency-assessment-review', maxCaptureCount: 1, runSteps: reviewAssessment },
   {
     name: 'fluency-assessment-result',
-    runSteps: chainSteps(reviewAssessment, ({ t, tapControl }) =>
-      tapControl(t('fluencyAssessment.review.save')),
-    ),
+    runSteps: chainSteps(reviewAssessment, saveAssessment),
+  },
+  {
+    name: 'fluency-assessment-first-result',
+    scenario: createSessionsScenario([]),
+    runSteps: chainSteps(finishMinute, tapWords(119), saveAssessment),
   },
   {
     name: 'teacher-report-full',
@@ -230,11 +304,22 @@ export const scenes: Scene[] = [
   },
   {
     name: 'teacher-report-loading',
+    maxCaptureCount: 1,
     runSteps: chainSteps(setStorageReadMode('stall'), openDashboard, openReport),
   },
   {
     name: 'teacher-report-error',
     runSteps: chainSteps(setStorageReadMode('fail'), openDashboard, openReport),
+  },
+  {
+    name: 'teacher-report-share-failed',
+    maxCaptureCount: 1,
+    runSteps: chainSteps(openDashboard, openReport, async ({ page, t, tapControl }) => {
+      await page.evaluate(() => {
+        fakeServices.sharing.shareText = () => Promise.reject(new Error('No share target'));
+      });
+      await tapControl(t('teacherReport.share'));
+    }),
   },
   { name: 'profile-editor-existing', runSteps: openEditor },
   {

@@ -47,7 +47,7 @@ test('summarizes the week, level, streak and accuracy', async () => {
   expect(screen.getByText('Mia read 12 minutes in the last 7 days.')).toBeOnTheScreen();
   expect(screen.getByLabelText('Level: 3')).toBeOnTheScreen();
   expect(screen.getByLabelText('Streak: 1 day')).toBeOnTheScreen();
-  expect(screen.getByLabelText('Quiz accuracy: 75%')).toBeOnTheScreen();
+  expect(screen.getByLabelText('Accuracy: 75%')).toBeOnTheScreen();
   expect(screen.getByText('12 minutes on 2 days. Goal met on 1 day.')).toBeOnTheScreen();
 });
 
@@ -125,6 +125,29 @@ test('shows the progress of the selected child', async () => {
   await tapControl('Theo');
 
   expect(await screen.findByText('Theo read 7 minutes in the last 7 days.')).toBeOnTheScreen();
+});
+
+describe('when the names do not fit in one row', () => {
+  beforeEach(async () => {
+    await renderApp({
+      records: [
+        ...buildChildRecords({ nickname: 'Maximilienne-Aurélie' }),
+        ...buildChildRecords({ childId: SIBLING_ID, nickname: 'Barthélemy-Alexandre' }),
+      ],
+    });
+    await openDashboard();
+  });
+
+  test('hides the name of an unselected child', () => {
+    expect(screen.getByRole('radio', { name: 'Barthélemy-Alexandre' })).not.toBeChecked();
+    expect(screen.queryByText('Barthélemy-Alexandre')).toBeNull();
+  });
+
+  test('shows the name of a child once selected', async () => {
+    await tapControl('Barthélemy-Alexandre');
+
+    expect(await screen.findByText('Barthélemy-Alexandre')).toBeOnTheScreen();
+  });
 });
 
 test('mounts no card below the window when it opens', async () => {

@@ -138,6 +138,16 @@ test('refuses a result above 400 words a minute', async () => {
   expect(screen.queryByLabelText('Save the result')).toBeNull();
 });
 
+test('moves the last word on the next tap after a result above 400 words a minute', async () => {
+  const services = await startAssessment();
+  await advanceSeconds(services, 12);
+  await tapControl('Reached the end');
+
+  await tapWords(14);
+
+  expect(await saveAssessment(services)).toMatchObject({ attemptedWordCount: 15, errorCount: 0 });
+});
+
 test('keeps the marks and the remaining time through 5 minutes in the background', async () => {
   const services = await startAssessment();
   await tapWords(3);

@@ -71,7 +71,7 @@ describe('list', () => {
     await renderSessionList([{ localDate: '2024-05-01' }]);
 
     expect(await screen.findByText('Wednesday, May 1, 2024')).toBeOnTheScreen();
-    expect(screen.getByText('That’s every session.')).toBeOnTheScreen();
+    expect(screen.getByText('That’s every session')).toBeOnTheScreen();
   });
 });
 
@@ -101,6 +101,12 @@ describe('detail', () => {
     expect(screen.getByText('Missed · Order of events')).toBeOnTheScreen();
     expect(screen.getByText('1. It fell. 2. It flew.')).toBeOnTheScreen();
     expect(screen.getByText('1. It flew. 2. It fell.')).toBeOnTheScreen();
+  });
+
+  test('says that an abandoned session has no answers', async () => {
+    await renderSessionDetail({ state: 'abandoned' });
+
+    expect(screen.getByText('No quiz answers')).toBeOnTheScreen();
   });
 
   test.each([

@@ -80,13 +80,13 @@ test('reports the metrics of the last 30 days', async () => {
     expect.arrayContaining([
       'Feb 9, 2026 to Mar 10, 2026, home practice with Talekin',
       'LEVEL 3 OF 20',
-      '• 12 minutes on 2 days. Goal met on 1 day.',
-      '• Finished sessions: 2 (rereads: 0, listened: 1).',
-      '• Self-timed speed averaged 50 words a minute. There isn’t enough reading yet to show a trend.',
-      '• Comprehension: 50% (1 session)',
-      '• Word meanings: 0% (0 of 1)',
+      '• 12 minutes on 2 days. Goal met on 1\u00A0day.',
+      '• Finished sessions:\u00A02 (rereads:\u00A00, listened:\u00A01).',
+      '• Self-timed speed averaged 50\u00A0words a minute. There isn’t enough reading yet to show a trend.',
+      '• Comprehension: 50% (1\u00A0session)',
+      '• Word meanings: 0% (0\u00A0of\u00A01)',
       '• “sh” as in ship: ship, shop',
-      '• Mar 10, 2026: 57 words correct per minute, 95% word accuracy. Close to the median of 60 (Grade 1, spring).',
+      '• Mar 10, 2026: 57\u00A0words correct per minute, 95% word accuracy. Close to the median of 60 (Grade\u00A01, spring).',
     ]),
   );
 });

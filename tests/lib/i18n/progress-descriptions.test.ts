@@ -32,11 +32,17 @@ test.each([
   expect(createFormatters(language, t).formatDate('2026-03-01', 'full')).toBe(expectedText);
 });
 
+test('capitalizes a date heading', () => {
+  expect(createFormatters('es', t).formatDateHeading('2026-03-01')).toBe(
+    'Domingo, 1 de marzo de 2026',
+  );
+});
+
 test('omits the zero part of a duration', () => {
   expect([0, 45, 120, 135].map(createFormatters('en', t).formatDuration)).toEqual([
     '0\u00A0min',
     '45\u00A0s',
     '2\u00A0min',
-    '2\u00A0min 15\u00A0s',
+    '2\u00A0min\u00A015\u00A0s',
   ]);
 });
