@@ -1,17 +1,14 @@
 import fire from '@iconify-icons/fluent-emoji-flat/fire';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 
-import { CoinCounter, HeaderCounter, MAX_HEADER_FONT_SCALE } from '@/app/home/header-counter';
-import { AppText } from '@/components/ui/app-text';
-import { Avatar } from '@/components/ui/avatar';
+import { CoinCounter, HeaderCounter } from '@/app/home/header-counter';
+import { ProfileButton } from '@/app/home/profile-button';
 import { Icon } from '@/components/ui/icon';
 import { Picture } from '@/components/ui/picture';
 import { Touchable } from '@/components/ui/touchable';
 import type { ChildProfile } from '@/lib/domain/progress/child-snapshot';
-
-const MIN_WIDTH_FOR_NICKNAME = 360;
 
 interface HomeHeaderProps {
   profile: ChildProfile;
@@ -25,28 +22,11 @@ export function HomeHeader({
   onOpenParentArea,
 }: HomeHeaderProps): ReactElement {
   const { t } = useTranslation();
-  const { width } = useWindowDimensions();
 
   return (
     <View className="flex-row gap-1.5">
       <View className="flex-1 flex-row">
-        <Touchable
-          accessibilityLabel={t('home.switchProfile', { nickname: profile.nickname })}
-          onPress={onSwitchProfile}
-          className="h-12 shrink flex-row items-center gap-1.5 rounded-full bg-overlay px-2"
-        >
-          <Avatar avatarId={profile.avatarId} size={32} />
-          {width >= MIN_WIDTH_FOR_NICKNAME && (
-            <AppText
-              variant="bodyBold"
-              numberOfLines={1}
-              maxFontSizeMultiplier={MAX_HEADER_FONT_SCALE}
-              className="shrink pr-1.5"
-            >
-              {profile.nickname}
-            </AppText>
-          )}
-        </Touchable>
+        <ProfileButton profile={profile} onPress={onSwitchProfile} />
       </View>
       <HeaderCounter
         icon={<Picture icon={fire} size={24} />}

@@ -8,7 +8,7 @@ import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated'
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { HomeHeader } from '@/app/home/home-header';
-import { calculateRoomLayout } from '@/app/home/room-layout';
+import { calculateRoomLayout, HEADER_PADDING } from '@/app/home/room-layout';
 import { RoomScene } from '@/app/home/room-scene';
 import { ShopHeader } from '@/app/home/shop/shop-header';
 import { ShopSheet } from '@/app/home/shop/shop-sheet';
@@ -49,8 +49,7 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
     insets.top,
   );
   const isPanelScrollable = roomHeight < minRoomHeight + 1;
-  // The shop takes all the height that leaves the whole pet visible above it.
-  const shopOffset = layout.petTop - insets.top;
+  const { shopOffset } = layout;
   const sceneStyle = useAnimatedStyle(() => ({
     transform: [
       {
@@ -84,7 +83,7 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
         <ContentColumn
           pointerEvents="box-none"
           className="gap-1.5"
-          style={{ paddingTop: insets.top + 6 }}
+          style={{ paddingTop: insets.top + HEADER_PADDING }}
         >
           {isShopOpen ? (
             <ShopHeader coins={child.profile.coins} onClose={closeShop} />

@@ -1,6 +1,8 @@
 import { RUG_OFFSET } from '@/components/illustrations/room/pet-room';
+import { layout } from '@/constants/theme';
 
-export const HEADER_HEIGHT = 60;
+export const HEADER_PADDING = 6;
+export const HEADER_HEIGHT = layout.minTouchTarget + 2 * HEADER_PADDING;
 /** Fits a message of two lines. */
 const SPEECH_BUBBLE_HEIGHT = 66;
 
@@ -16,17 +18,21 @@ export interface RoomLayout {
   scale: number;
   petSize: number;
   petTop: number;
+  /** How far the room moves up for the shop, which leaves the pet and all decor below the header. */
+  shopOffset: number;
 }
 
 /** Scales the room so that the header, the speech bubble and the tallest pet fit in height. */
 export function calculateRoomLayout(width: number, height: number, topInset: number): RoomLayout {
   const availableHeight = height - topInset - HEADER_HEIGHT - SPEECH_BUBBLE_HEIGHT;
   const scale = Math.min(width / ROOM_WIDTH, availableHeight / (PET_SIZE + PET_BOTTOM_OFFSET));
+  const petTop = height - (PET_SIZE + PET_BOTTOM_OFFSET) * scale;
   return {
     width,
     height,
     scale,
     petSize: PET_SIZE * scale,
-    petTop: height - (PET_SIZE + PET_BOTTOM_OFFSET) * scale,
+    petTop,
+    shopOffset: petTop - topInset - HEADER_HEIGHT + HEADER_PADDING,
   };
 }

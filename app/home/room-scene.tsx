@@ -63,6 +63,11 @@ export function RoomScene({
         equippedItemIds={equippedItemIds}
         isNight={colorScheme === 'dark'}
       />
+      {reactions.hasConfetti && (
+        <View pointerEvents="none" className="absolute bottom-0 w-full" style={{ top: petTop }}>
+          <Confetti />
+        </View>
+      )}
       <View className="absolute" style={{ top: petTop, left: (width - petSize) / 2 }}>
         {pet.isIntroduced ? (
           <AnimatedPet
@@ -91,7 +96,6 @@ export function RoomScene({
           </View>
         )}
       </View>
-      {reactions.hasConfetti && <Confetti />}
       {pet.isIntroduced && !isShopOpen && !isCheering && (
         <View
           pointerEvents="box-none"

@@ -6,6 +6,11 @@ import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
 import { useSpeech } from '@/hooks/use-speech';
 
+/** Joins the last two words of `text` with a no-break space. */
+function preventOrphanWord(text: string): string {
+  return text.replace(/ (?=\S+$)/, '\u00A0');
+}
+
 /** The pet's message. A tap speaks it in English. */
 export function SpeechBubble({
   message,
@@ -31,7 +36,7 @@ export function SpeechBubble({
         style={{ transform: [{ rotate: '45deg' }] }}
       />
       <AppText variant="readingSmallBold" maxFontSizeMultiplier={1.2} className="text-center">
-        {message}
+        {preventOrphanWord(message)}
       </AppText>
     </Touchable>
   );

@@ -16,6 +16,9 @@ import { layout } from '@/constants/theme';
 import { usePracticeWords } from '@/hooks/use-practice-words';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
 
+/** A longer pet name would wrap beside the level tag at the `heading` size. */
+const MAX_HEADING_NAME_LENGTH = 16;
+
 /** On a short window the panel drops secondary labels, so that it fits without scrolling. */
 function useIsCompact(): boolean {
   return useWindowDimensions().height < layout.compactHeight;
@@ -87,6 +90,8 @@ export function StatusPanel({
   const { pet, profile } = child;
   const isCompact = useIsCompact();
   const meterVariant = isCompact ? 'unlabeled' : 'stacked';
+  const nameVariant =
+    isCompact || pet.name.length > MAX_HEADING_NAME_LENGTH ? 'subheading' : 'heading';
 
   const shortcuts = (
     <View className="flex-row flex-wrap gap-1.5">
@@ -110,7 +115,7 @@ export function StatusPanel({
               : 'w-full flex-row items-center justify-between gap-2'
           }
         >
-          <AppText role="heading" variant={isCompact ? 'subheading' : 'heading'} className="shrink">
+          <AppText role="heading" variant={nameVariant} className="shrink">
             {pet.name}
           </AppText>
           {!profile.isSpeedAndLevelHidden && (

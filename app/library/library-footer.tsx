@@ -1,4 +1,5 @@
 import sparkles from '@iconify-icons/fluent-emoji-flat/sparkles';
+import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
@@ -25,20 +26,24 @@ export function LibraryFooter({
   const { t } = useTranslation();
   const { width, fontScale } = useWindowDimensions();
   const isRow = width / fontScale >= MIN_ROW_WIDTH;
-  const buttonClassName = isRow ? 'min-h-[60px] flex-1' : undefined;
+  const size = mainAction ? 'small' : 'large';
+  // Beside the main action it is a glyph too, so that both labels wrap in the same way.
+  const sparklesIcon = mainAction ? 'creation' : <Picture icon={sparkles} size={24} />;
 
   return (
     <View className={isRow ? 'flex-row gap-2' : 'gap-2'}>
       <ActionButton
         label={t('library.newPassage')}
-        icon={isOnline ? <Picture icon={sparkles} size={24} /> : 'wifi-off'}
+        icon={isOnline ? sparklesIcon : 'wifi-off'}
         variant={mainAction ? 'outlined' : 'primary'}
-        size={mainAction ? 'small' : 'large'}
+        size={size}
         isDisabled={!isOnline}
-        className={buttonClassName}
+        className={clsx(isRow && 'min-h-[60px] shrink grow')}
         onPress={onRequestPassage}
       />
-      {mainAction && <GuardedButton className={buttonClassName} {...mainAction} />}
+      {mainAction && (
+        <GuardedButton size={size} className={clsx(isRow && 'shrink grow-[5]')} {...mainAction} />
+      )}
     </View>
   );
 }

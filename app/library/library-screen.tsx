@@ -10,6 +10,7 @@ import { LibraryFooter } from '@/app/library/library-footer';
 import { LibrarySkeleton } from '@/app/library/library-skeleton';
 import { NewPassageSheet } from '@/app/library/new-passage-sheet';
 import { PassageGrid } from '@/app/library/passage-grid';
+import { ReadingScene } from '@/app/library/reading-scene';
 import { RecommendedPassageCard } from '@/app/library/recommended-passage-card';
 import { type LibraryFilter, useLibraryPassages } from '@/app/library/use-library-passages';
 import type { RootScreenProps } from '@/app/navigation/routes';
@@ -108,7 +109,6 @@ export function LibraryScreen({ navigation }: RootScreenProps<'Library'>): React
       return {
         label: t('library.freeLimit.reread'),
         icon: 'repeat',
-        size: 'small',
         actionKey: filter,
         onPress: () => (rereadPassage ? openPassage(rereadPassage) : resetFilters('openedToday')),
       };
@@ -117,7 +117,6 @@ export function LibraryScreen({ navigation }: RootScreenProps<'Library'>): React
       return {
         label: t('library.bundledPassages'),
         icon: 'bookshelf',
-        size: 'small',
         onPress: showBundledPassages,
       };
     }
@@ -182,7 +181,9 @@ export function LibraryScreen({ navigation }: RootScreenProps<'Library'>): React
             passages={gridPassages}
             header={gridHeader}
             emptyState={
-              featuredPassage ? null : (
+              featuredPassage ? (
+                <ReadingScene />
+              ) : (
                 <LibraryEmptyState
                   reason={getEmptyReason()}
                   onClearFilters={() => resetFilters('all')}

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import { formatPassageLabel } from '@/app/library/passage-label';
-import { SkillTag } from '@/app/library/skill-tag';
+import { PassageTags } from '@/app/library/passage-tags';
 import { PassageCover } from '@/components/illustrations/passage-cover';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
@@ -13,7 +13,7 @@ import type { Passage } from '@/shared/api-types';
 const MAX_COVER_HEIGHT = 150;
 
 const STATUS_ICONS = {
-  finished: { name: 'check-bold', color: 'successText' },
+  finished: { name: 'check-circle', color: 'successText' },
   favorite: { name: 'heart', color: 'error' },
   locked: { name: 'lock', color: 'muted' },
 } as const;
@@ -55,26 +55,15 @@ export const PassageCard = memo(function PassageCard({
           height={Math.min(width * 0.72, MAX_COVER_HEIGHT)}
         />
       </View>
-      <View className="absolute left-2 top-2 rounded-xl bg-overlay px-2 py-0.5">
-        <AppText variant="labelBold" color="muted">
-          {t(`common.lengths.${passage.length}`)}
-        </AppText>
-      </View>
-      <View className="absolute right-2 top-2 gap-1">
-        {statuses.map((status) => (
-          <View
-            key={status}
-            className="h-8 w-8 items-center justify-center rounded-full bg-overlay"
-          >
-            <Icon {...STATUS_ICONS[status]} size={18} />
-          </View>
-        ))}
-      </View>
       <AppText variant="readingSmallBold" className="grow px-2.5 py-2">
         {passage.title}
       </AppText>
-      <View className="flex-row px-2 pb-2.5">
-        <SkillTag skill={passage.skill} />
+      <View className="px-2 pb-2.5">
+        <PassageTags passage={passage}>
+          {statuses.map((status) => (
+            <Icon key={status} {...STATUS_ICONS[status]} size={20} />
+          ))}
+        </PassageTags>
       </View>
     </Touchable>
   );

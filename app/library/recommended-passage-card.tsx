@@ -3,12 +3,11 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import { formatPassageLabel } from '@/app/library/passage-label';
-import { SkillTag } from '@/app/library/skill-tag';
+import { PassageTags } from '@/app/library/passage-tags';
 import { PassageCover } from '@/components/illustrations/passage-cover';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
-import { Tag } from '@/components/ui/tag';
 import { radii } from '@/constants/theme';
 import { useContentWidth } from '@/hooks/use-content-width';
 import type { Passage } from '@/shared/api-types';
@@ -34,19 +33,17 @@ export function RecommendedPassageCard({
       radius={radii.card}
       className="overflow-hidden"
     >
-      <PassageCover cover={passage.cover} height={80 + useContentWidth() * 0.16} />
-      <View className="absolute left-2 right-2 top-2 flex-row">
-        <Tag label={t('library.recommended')} icon="star" accent="primary" />
+      <View className="flex-row items-center gap-1 bg-primaryTint px-3 py-1">
+        <Icon name="star" size={18} color="primaryText" />
+        <AppText variant="labelBold" color="primaryText" className="shrink">
+          {t('library.recommended')}
+        </AppText>
       </View>
+      <PassageCover cover={passage.cover} height={50 + useContentWidth() * 0.2} />
       <View className="flex-row items-center gap-2 p-3">
         <View className="flex-1 gap-1.5">
           <AppText variant="readingSmallBold">{passage.title}</AppText>
-          <View className="flex-row flex-wrap items-center gap-x-2">
-            <SkillTag skill={passage.skill} />
-            <AppText variant="label" color="muted">
-              {t(`common.lengths.${passage.length}`)}
-            </AppText>
-          </View>
+          <PassageTags passage={passage} />
         </View>
         <View className="h-12 w-12 items-center justify-center rounded-full bg-primary">
           <Icon name="play" size={30} color="onFill" />

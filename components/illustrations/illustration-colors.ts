@@ -16,4 +16,6 @@ export const ILLUSTRATION_COLORS = {
   mint: '#3DD6A8',
   leaf: '#3FAE6B',
   orange: '#FF8A3D',
+  /** The background of a lone object. It is light, because several objects are almost black. */
+  tile: '#E6E3FF',
 } as const;

@@ -5,8 +5,8 @@ import { StyleSheet, View } from 'react-native';
 import { NATURE_BACKDROPS } from '@/components/illustrations/backdrops/nature-backdrops';
 import { BACKDROP_VIEW_BOX } from '@/components/illustrations/backdrops/scenery';
 import { TOWN_BACKDROPS } from '@/components/illustrations/backdrops/town-backdrops';
+import { CoverPicture } from '@/components/illustrations/cover-picture';
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
-import { Picture } from '@/components/ui/picture';
 import { findPicture } from '@/content/pictures';
 import type { BackdropId, Cover } from '@/shared/api-types';
 
@@ -57,13 +57,13 @@ export const PassageCover = memo(function PassageCover({
       </DecorativeSvg>
       {hasSecondarySun && !BACKDROP_IDS_WITH_SUN.includes(cover.backdropId) && (
         <View style={styles.sun}>
-          <Picture icon={sun} size={baseSize * 0.26} />
+          <CoverPicture icon={sun} size={baseSize * 0.26} />
         </View>
       )}
       <View style={styles.pictureRow}>
-        {thirdIcon && <Picture icon={thirdIcon} size={baseSize * 0.26} />}
-        {mainIcon && <Picture icon={mainIcon} size={baseSize * 0.57} />}
-        {secondIcon && <Picture icon={secondIcon} size={baseSize * 0.31} />}
+        {thirdIcon && <CoverPicture icon={thirdIcon} size={baseSize * 0.26} />}
+        {mainIcon && <CoverPicture icon={mainIcon} size={baseSize * 0.57} />}
+        {secondIcon && <CoverPicture icon={secondIcon} size={baseSize * 0.31} />}
       </View>
     </View>
   );

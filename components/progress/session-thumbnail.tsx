@@ -2,7 +2,8 @@ import openBook from '@iconify-icons/fluent-emoji-flat/open-book';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Picture } from '@/components/ui/picture';
+import { CoverPicture } from '@/components/illustrations/cover-picture';
+import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import { findBundledPassage } from '@/content/bundled-passages';
 import { findPicture } from '@/content/pictures';
 import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
@@ -20,10 +21,15 @@ export function SessionThumbnail({ passageId, size }: SessionThumbnailProps): Re
 
   return (
     <View
-      className="items-center justify-center bg-pastelViolet"
-      style={{ width: size, height: size, borderRadius: size * 0.28 }}
+      className="items-center justify-center"
+      style={{
+        width: size,
+        height: size,
+        borderRadius: size * 0.28,
+        backgroundColor: ILLUSTRATION_COLORS.tile,
+      }}
     >
-      <Picture icon={picture ?? openBook} size={size * 0.68} />
+      <CoverPicture icon={picture ?? openBook} size={size * 0.74} />
     </View>
   );
 }

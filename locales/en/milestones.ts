@@ -2,8 +2,8 @@ export const milestones = {
   title: 'My badges',
   prompt: 'These are your badges. Read every day to earn more and to help {{petName}} grow.',
   earned: 'Earned!',
-  remaining_one: '{{count}} more to go',
-  remaining_other: '{{count}} more to go',
+  remaining_one: '{{count}} more to\u00A0go',
+  remaining_other: '{{count}} more to\u00A0go',
   groups: {
     streakDays: 'Days in a row',
     passageCount: 'Stories read',

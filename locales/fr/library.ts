@@ -18,6 +18,7 @@ export const library: Translation['library'] = {
     openedToday: 'Les histoires du jour',
   },
   recommended: 'Choisie pour toi',
+  readTogether: 'Lisons-la ensemble\u00A0!',
   finished: 'Déjà lue',
   favorite: 'Préférée',
   locked: 'S’ouvre demain',

@@ -10,6 +10,7 @@ import { PassageCover } from '@/components/illustrations/passage-cover';
 import { PetRoom } from '@/components/illustrations/room/pet-room';
 import { PET_EXPRESSIONS, type PetAppearance, SPECIES } from '@/components/pet/pet-appearance';
 import { PetFigure } from '@/components/pet/pet-figure';
+import { getBundledPassages } from '@/content/bundled-passages';
 import { GROWTH_STAGES } from '@/lib/domain/pet/growth-stage';
 import { SHOP_ITEMS, type ItemSlot } from '@/lib/domain/pet/shop-catalog';
 import type { BackdropId } from '@/shared/api-types';
@@ -82,6 +83,18 @@ function RoomSheet(): ReactElement {
   );
 }
 
+function BundledCoverSheets(): ReactElement[] {
+  return [1, 5, 9, 13, 17].map((firstLevel) => (
+    <Sheet key={firstLevel} name={`covers-from-level-${firstLevel}`}>
+      {[0, 1, 2, 3]
+        .flatMap((offset) => getBundledPassages(firstLevel + offset))
+        .map(({ id, cover }) => (
+          <PassageCover key={id} cover={cover} width={154} height={111} />
+        ))}
+    </Sheet>
+  ));
+}
+
 createRoot(document.body.appendChild(document.createElement('main'))).render(
   <>
     <PetSheets
@@ -114,6 +127,7 @@ createRoot(document.body.appendChild(document.createElement('main'))).render(
         )),
       )}
     </Sheet>
+    <BundledCoverSheets />
     <Sheet name="badges">
       {[true, false].map((isEarned) =>
         MILESTONE_KINDS.map((kind) => (

@@ -10,6 +10,7 @@ import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { Touchable } from '@/components/ui/touchable';
 import { useGridLayout } from '@/hooks/use-grid-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import type { PurchaseAvailability } from '@/lib/domain/pet/purchase-availability';
 import type { ShopItem } from '@/lib/domain/pet/shop-catalog';
 import type { Species } from '@/shared/api-types';
@@ -41,6 +42,7 @@ export const ItemCard = memo(function ItemCard({
 }: ItemCardProps & ItemStatus): ReactElement {
   const { t } = useTranslation();
   const { fontScale } = useWindowDimensions();
+  const { isShort } = useWindowSizeClass();
   const { itemWidth } = useGridLayout({
     minItemWidth: MIN_CARD_WIDTH * Math.max(fontScale, 1),
     gap: CARD_GAP,
@@ -62,10 +64,10 @@ export const ItemCard = memo(function ItemCard({
         accessibilityLabel={t('shop.preview', { itemName })}
         aria-selected={isPreviewed}
         onPress={() => onPreview(isPreviewed ? null : item)}
-        className="grow items-center gap-1 pt-1"
+        className="grow items-center gap-1"
       >
-        <ShopItemPicture item={item} species={species} size={56} />
-        <AppText variant="bodyBold" className="text-center">
+        <ShopItemPicture item={item} species={species} size={isShort ? 40 : 56} />
+        <AppText variant={isShort ? 'labelBold' : 'bodyBold'} className="text-center">
           {itemName}
         </AppText>
         {isPreviewed && (

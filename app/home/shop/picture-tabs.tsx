@@ -11,6 +11,7 @@ interface PictureTabsProps<Id extends string> {
   selectedId: Id;
   /** Which tabs show their label. The row never scrolls, so that no tab is out of sight. */
   visibleLabels: 'all' | 'selected' | 'none';
+  labelPosition: 'below' | 'beside';
   onSelect(id: NoInfer<Id>): void;
 }
 
@@ -18,6 +19,7 @@ export function PictureTabs<Id extends string>({
   tabs,
   selectedId,
   visibleLabels,
+  labelPosition,
   onSelect,
 }: PictureTabsProps<Id>): ReactElement {
   return (
@@ -33,7 +35,7 @@ export function PictureTabs<Id extends string>({
             onPress={() => onSelect(id)}
             className={clsx(
               'min-h-12 min-w-12 shrink grow items-center justify-center rounded-control border-2 py-1',
-              visibleLabels === 'selected' && 'flex-row gap-1',
+              labelPosition === 'beside' && 'flex-row gap-1',
               isSelected ? 'border-primaryText bg-primaryTint' : 'border-surface bg-surface',
             )}
           >

@@ -10,16 +10,11 @@ export function ShopHeader({ coins, onClose }: { coins: number; onClose(): void 
   const { t } = useTranslation();
   return (
     <View pointerEvents="box-none" className="flex-row justify-between">
-      <View className="gap-1.5">
-        <IconButton
-          icon="close"
-          variant="tinted"
-          accessibilityLabel={t('shop.close')}
-          onPress={onClose}
-        />
+      <IconButton icon="close" accessibilityLabel={t('shop.close')} onPress={onClose} />
+      <View className="flex-row gap-1.5">
+        <CoinCounter coins={coins} />
         <SpeakerButton isPrompt source="interface" text={t('shop.prompt')} />
       </View>
-      <CoinCounter coins={coins} />
     </View>
   );
 }

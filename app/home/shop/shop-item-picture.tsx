@@ -3,6 +3,7 @@ import { View } from 'react-native';
 import { G } from 'react-native-svg';
 
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
+import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import { ITEM_ICONS } from '@/components/illustrations/item-icons';
 import { RUGS } from '@/components/illustrations/room/room-rugs';
 import { RoomWall } from '@/components/illustrations/room/room-walls';
@@ -11,13 +12,10 @@ import { GLASSES } from '@/components/pet/pet-glasses';
 import { HATS } from '@/components/pet/pet-hats';
 import { NECKWEAR } from '@/components/pet/pet-neckwear';
 import { Picture } from '@/components/ui/picture';
-import { colorTokens } from '@/constants/theme';
 import type { ShopItem } from '@/lib/domain/pet/shop-catalog';
 import type { Species } from '@/shared/api-types';
 
 const TILE_ASPECT_RATIO = 1.6;
-/** Light in both color schemes, because several accessories are almost black. */
-const TILE_COLOR = colorTokens.pastelViolet.light;
 
 /** The items whose bounds differ much from the rest of their slot. */
 const VIEW_BOX_OVERRIDES: Partial<Record<ShopItem['id'], string>> = {
@@ -26,6 +24,8 @@ const VIEW_BOX_OVERRIDES: Partial<Record<ShopItem['id'], string>> = {
   flowerCrown: '54 30 132 50',
   forestWall: '-160 -300 320 200',
   oceanWall: '-120 -250 240 150',
+  spaceWall: '-10 -300 200 125',
+  baseballCap: '56 6 152 95',
   partyHat: '60 -14 124 82',
   bowTie: '80 144 80 42',
 };
@@ -88,7 +88,7 @@ export const ShopItemPicture = memo(function ShopItemPicture({
         height: size,
         borderRadius: 14,
         overflow: 'hidden',
-        backgroundColor: TILE_COLOR,
+        backgroundColor: ILLUSTRATION_COLORS.tile,
       }}
     >
       {artwork.shapes}

@@ -14,6 +14,7 @@ import { useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { PetMeter } from '@/app/home/pet-meter';
+import { EmptyInventory } from '@/app/home/shop/empty-inventory';
 import { ItemGrid, type ItemGridProps } from '@/app/home/shop/item-grid';
 import { PictureTabs } from '@/app/home/shop/picture-tabs';
 import {
@@ -23,8 +24,6 @@ import {
   SHOP_TABS,
   type ShopTab,
 } from '@/app/home/shop/shop-sections';
-import { StateMessage } from '@/components/feedback/state-message';
-import { getPetAppearance } from '@/components/pet/pet-appearance';
 import { AppSheet } from '@/components/ui/app-sheet';
 import { ContentColumn } from '@/components/ui/content-column';
 
@@ -74,6 +73,7 @@ export function ShopSheet({
           tabs={SHOP_TABS.map((id) => ({ id, label: t(`shop.tabs.${id}`), icon: TAB_ICONS[id] }))}
           selectedId={tab}
           visibleLabels={isCompact ? compactTabLabels : 'all'}
+          labelPosition="below"
           onSelect={selectTab}
         />
       </ContentColumn>
@@ -92,22 +92,11 @@ export function ShopSheet({
               }))}
               selectedId={accessoryGroup}
               visibleLabels={isCompact ? 'none' : 'selected'}
+              labelPosition="beside"
               onSelect={setAccessoryGroup}
             />
           )}
-          {items.length === 0 && (
-            <StateMessage
-              pet={getPetAppearance(child)}
-              expression="thinking"
-              picture={billedCap}
-              title={t('shop.emptyInventory')}
-              action={{
-                label: t('shop.browseAccessories'),
-                icon: 'shopping',
-                onPress: () => selectTab('accessory'),
-              }}
-            />
-          )}
+          {items.length === 0 && <EmptyInventory onBrowse={() => selectTab('accessory')} />}
           <ItemGrid
             key={accessoryGroup}
             child={child}

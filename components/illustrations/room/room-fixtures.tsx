@@ -4,7 +4,7 @@ import { Circle, Path, Rect } from 'react-native-svg';
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import { Cloud, repeatPath, Sparkle, StrokePath } from '@/components/illustrations/svg-shapes';
 
-const WINDOW_PATH = 'M-176-168v-86a46 46 0 0 1 92 0v86z';
+const WINDOW_PATH = 'M-176-144v-80a46 46 0 0 1 92 0v80z';
 
 export function RoomFloor({ isNight }: { isNight: boolean }): ReactElement {
   return (
@@ -34,26 +34,26 @@ export function RoomWindow({ isNight }: { isNight: boolean }): ReactElement {
       {isNight ? (
         <>
           <Path
-            d="M-112-274a14 14 0 1 0 16 19a12 12 0 0 1-16-19z"
+            d="M-112-244a14 14 0 1 0 16 19a12 12 0 0 1-16-19z"
             fill={ILLUSTRATION_COLORS.goldLight}
           />
-          <Sparkle x={-152} y={-256} radius={6} color={ILLUSTRATION_COLORS.goldLight} />
+          <Sparkle x={-152} y={-226} radius={6} color={ILLUSTRATION_COLORS.goldLight} />
           <StrokePath
-            d="M-142-278h.1M-160-216h.1M-104-218h.1M-142-208h.1"
+            d="M-142-248h.1M-160-188h.1M-104-188h.1M-142-182h.1"
             color={ILLUSTRATION_COLORS.white}
             width={2.5}
           />
         </>
       ) : (
         <>
-          <Circle cx={-109} cy={-258} r={13} fill="#FFD66B" />
-          <Cloud x={-152} y={-240} radius={16} color={ILLUSTRATION_COLORS.white} />
+          <Circle cx={-109} cy={-228} r={13} fill="#FFD66B" />
+          <Cloud x={-152} y={-210} radius={16} color={ILLUSTRATION_COLORS.white} />
         </>
       )}
-      <Path d="M-176-168v-22q22-18 46-4q24-16 46-2v28z" fill={isNight ? '#27585A' : '#8FDCA9'} />
+      <Path d="M-176-144v-22q22-18 46-4q24-16 46-2v28z" fill={isNight ? '#27585A' : '#8FDCA9'} />
       <StrokePath d={WINDOW_PATH} color={frameColor} width={7} />
-      <StrokePath d="M-130-298v130M-176-228h92" color={frameColor} width={4.5} />
-      <StrokePath d="M-182-166h104" color={frameColor} width={10} />
+      <StrokePath d="M-130-268v124M-176-198h92" color={frameColor} width={4.5} />
+      <StrokePath d="M-182-142h104" color={frameColor} width={10} />
     </>
   );
 }

@@ -91,8 +91,8 @@ const WALLS: Record<AccessoryId<'wall'>, WallDesign> = {
           width={2.5}
         />
         <Path d={tilePath('q8 0 8-8q0 8 8 8q-8 0-8 8q0-8-8-8z', 150)} fill={color} />
-        <Circle cx={116} cy={-266} r={17} fill="#FF9F7A" />
-        <StrokePath d="M98-266q-24 15 20 6t15-14" color={color} />
+        <Circle cx={124} cy={-252} r={17} fill="#FF9F7A" />
+        <StrokePath d="M106-252q-24 15 20 6t15-14" color={color} />
       </>
     ),
   },

@@ -38,6 +38,10 @@ const JUNIOR_DRAGON = createEquippedScenario(
   { species: 'dragon', petName: 'Ember', level: 4, equippedItemIds: ['scarf'] },
   [...buildStreak(addDays(TEST_DATE, -1), 4, 6), buildSessionRecord({ readSeconds: 360 })],
 );
+const ADULT_WIZARD = createEquippedScenario(
+  { equippedItemIds: ['wizardHat'] },
+  buildStreak(TEST_DATE, 30, 6),
+);
 const ADULT_DOG = createEquippedScenario(
   {
     nickname: 'Theo',
@@ -96,6 +100,7 @@ function buildPurchaseScene(name: string, tab: 'food' | 'groom', itemId: ShopIte
   return {
     name,
     scenario: JUNIOR_DRAGON,
+    maxCaptureCount: 1,
     async runSteps(context) {
       const { t, tapControl } = context;
       await openShopTab(context, tab);
@@ -146,13 +151,7 @@ export const scenes: Scene[] = [
       await page.waitForTimeout(1700);
     },
   },
-  {
-    name: 'home-tall-hat',
-    scenario: createEquippedScenario(
-      { equippedItemIds: ['wizardHat'] },
-      buildStreak(TEST_DATE, 30, 6),
-    ),
-  },
+  { name: 'home-tall-hat', scenario: ADULT_WIZARD },
   { name: 'home-goal-met', scenario: ADULT_DOG },
   {
     name: 'home-sad-level-hidden',
@@ -185,6 +184,12 @@ export const scenes: Scene[] = [
   buildAccessoryScene('color', 'skyColor'),
   buildAccessoryScene('decor', 'sunRug'),
   {
+    name: 'shop-tall-hat',
+    scenario: ADULT_WIZARD,
+    maxCaptureCount: 1,
+    runSteps: (context) => openShopTab(context, 'accessory'),
+  },
+  {
     name: 'shop-inventory-empty',
     scenario: EIGHT_COINS,
     runSteps: (context) => openShopTab(context, 'inventory'),
@@ -193,6 +198,15 @@ export const scenes: Scene[] = [
     name: 'shop-inventory-full',
     scenario: ADULT_DOG,
     runSteps: (context) => openShopTab(context, 'inventory'),
+  },
+  {
+    name: 'shop-inventory-unequipped',
+    scenario: ADULT_WIZARD,
+    async runSteps(context) {
+      const { t, tapControl } = context;
+      await openShopTab(context, 'inventory');
+      await tapControl(t('shop.unequipItem', { itemName: t('shop.items.wizardHat') }));
+    },
   },
   buildMilestonesScene('milestones-empty', createEquippedScenario({})),
   buildMilestonesScene('milestones-in-progress', JUNIOR_DRAGON),

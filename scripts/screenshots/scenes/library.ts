@@ -17,11 +17,18 @@ const AT_FREE_LIMIT = createChildScenario(
 );
 
 const openLibrary = tapLabels((t) => [t('home.read')]);
+const requestPassage = chainSteps(
+  openLibrary,
+  tapLabels((t) => [t('library.newPassage'), t('library.topics.funny')]),
+  // The sheet animates to the height of its new content.
+  ({ page }) => page.waitForTimeout(800),
+);
 
 export const scenes: Scene[] = [
-  { name: 'library-full', runSteps: openLibrary },
+  { name: 'library-full', maxCaptureCount: 2, runSteps: openLibrary },
   {
     name: 'library-saved',
+    maxCaptureCount: 2,
     runSteps: tapLabels((t) => [t('home.read'), t('library.filters.saved')]),
   },
   {
@@ -34,17 +41,34 @@ export const scenes: Scene[] = [
     scenario: { ...NEW_CHILD, isOnline: false, cachedPassages: PASSAGES },
     runSteps: openLibrary,
   },
+  {
+    name: 'library-recommended-only',
+    scenario: { ...NEW_CHILD, isOnline: false, cachedPassages: PASSAGES.slice(0, 1) },
+    runSteps: openLibrary,
+  },
+  {
+    name: 'library-offline-bundled',
+    scenario: { isOnline: false },
+    maxCaptureCount: 1,
+    runSteps: tapLabels((t) => [t('home.read'), t('library.bundledPassages')]),
+  },
   { name: 'library-offline-empty', scenario: { isOnline: false }, runSteps: openLibrary },
   {
     name: 'library-filter-empty',
     scenario: { isOnline: false },
     runSteps: tapLabels((t) => [t('home.read'), t('library.filters.phonics')]),
   },
-  { name: 'library-locked', scenario: AT_FREE_LIMIT, runSteps: openLibrary },
+  { name: 'library-locked', maxCaptureCount: 2, scenario: AT_FREE_LIMIT, runSteps: openLibrary },
   {
     name: 'library-locked-dialog',
+    maxCaptureCount: 1,
     scenario: AT_FREE_LIMIT,
     runSteps: tapLabels((t) => [t('home.read'), t('library.newPassage')]),
+  },
+  {
+    name: 'library-opened-today',
+    scenario: AT_FREE_LIMIT,
+    runSteps: tapLabels((t) => [t('home.read'), t('library.filters.openedToday')]),
   },
   {
     name: 'library-new-passage',
@@ -53,20 +77,12 @@ export const scenes: Scene[] = [
   {
     name: 'library-new-passage-loading',
     scenario: { apiMode: 'delay' },
-    runSteps: tapLabels((t) => [
-      t('home.read'),
-      t('library.newPassage'),
-      t('library.topics.funny'),
-    ]),
+    runSteps: requestPassage,
   },
   {
     name: 'library-new-passage-error',
     scenario: { apiMode: '5xx' },
-    runSteps: tapLabels((t) => [
-      t('home.read'),
-      t('library.newPassage'),
-      t('library.topics.funny'),
-    ]),
+    runSteps: requestPassage,
   },
   {
     name: 'library-loading',

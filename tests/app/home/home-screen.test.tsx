@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { Dimensions } from 'react-native';
 
 import { buildChildRecords, buildSessionRecord } from '@/dev/record-builders';
@@ -23,6 +23,18 @@ test('shows a new pet with 0 coins, a 0-day streak and meters at 70', async () =
   expect(screen.getByLabelText('0-day streak')).toBeOnTheScreen();
   expect(screen.getByLabelText('Tummy')).toHaveAccessibilityValue({ now: 70 });
   expect(screen.getByText('Level 3')).toBeOnTheScreen();
+});
+
+test.each([
+  { textHeight: 22, expectedCount: 1 },
+  { textHeight: 44, expectedCount: 0 },
+])('shows the nickname only if it fits on one line: %o', async ({ textHeight, expectedCount }) => {
+  await renderHome({ nickname: 'Maximilienne' });
+  fireEvent(screen.getByText('Maximilienne'), 'layout', {
+    nativeEvent: { layout: { height: textHeight } },
+  });
+
+  expect(screen.queryAllByText('Maximilienne')).toHaveLength(expectedCount);
 });
 
 test('hides the level when isSpeedAndLevelHidden is true', async () => {

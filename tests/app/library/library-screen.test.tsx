@@ -78,6 +78,12 @@ test('opens the recommended passage with the main button', async () => {
   expect(screen.getByRole('heading', { name: recommendedTitle })).toBeOnTheScreen();
 });
 
+test('shows the reading pet when only the recommended passage is listed', async () => {
+  await openLibrary({ isOnline: false, cachedPassages: [SHELLS] });
+
+  expect(screen.getByText('Let’s read this one together!')).toBeOnTheScreen();
+});
+
 test('marks a finished passage', async () => {
   await openLibrary({ ...CACHED_ONLY, history: [buildSessionRecord({ passageId: SHELLS.id })] });
 

@@ -15,3 +15,9 @@ test('skips an unknown picture id and draws the next picture as the main one', (
     screen.UNSAFE_getAllByType(SvgXml).map((picture) => Math.round(picture.props.width)),
   ).toEqual([57]);
 });
+
+test('draws a white edge around a picture', () => {
+  render(<PassageCover cover={{ backdropId: 'pond', pictureIds: ['droplet'] }} height={100} />);
+
+  expect(screen.UNSAFE_getByType(SvgXml).props.xml).toContain('stroke="#FFFFFF"');
+});
