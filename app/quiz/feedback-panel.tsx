@@ -64,7 +64,13 @@ export function FeedbackPanel({
           size={32}
           color={`${accent}Text`}
         />
-        <AppText role="heading" variant="subheading" color={`${accent}Text`} className="flex-1">
+        <AppText
+          role="heading"
+          variant="subheading"
+          color={`${accent}Text`}
+          maxFontSizeMultiplier={1.3}
+          className="flex-1"
+        >
           {title}
         </AppText>
         <SpeakerButton

@@ -1,13 +1,14 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
 import { layout } from '@/constants/theme';
 import type { ReaderSettings } from '@/lib/domain/reading/reader-settings';
 
+const LABEL_WIDTH = 64;
 const OPTION_GAP = 6;
 
 type SettingName = 'textSize' | 'textSpacing' | 'lineSpacing' | 'pageTint';
@@ -29,6 +30,7 @@ export function SettingRow<Name extends SettingName>({
   onChange,
 }: SettingRowProps<Name>): ReactElement {
   const { t } = useTranslation();
+  const { fontScale } = useWindowDimensions();
   const settingName: SettingName = name;
   const label = t(`reader.settings.${settingName}`);
   // The options wrap below the label only when they would be narrower than a touch target.
@@ -43,7 +45,7 @@ export function SettingRow<Name extends SettingName>({
 
   return (
     <View className="flex-row flex-wrap items-center gap-x-2 gap-y-1">
-      <AppText variant="labelBold" className="min-w-16">
+      <AppText variant="labelBold" style={{ minWidth: LABEL_WIDTH * fontScale }}>
         {label}
       </AppText>
       <View

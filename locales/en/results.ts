@@ -20,7 +20,7 @@ export const results = {
   spokenCoins_one: 'You earned {{count}} coin.',
   spokenCoins_other: 'You earned {{count}} coins.',
   coinCaps: {
-    dailyCap: 'You’ve earned all of today’s coins. More tomorrow!',
+    dailyCap: 'You’ve earned all of today’s coins. More\u00A0tomorrow!',
     rereadCap: 'A story gives coins twice a day. Your minutes still count!',
   },
   levelUp: {
@@ -33,7 +33,7 @@ export const results = {
   },
   exceedsMaxWpm: {
     title: 'Whoa, that was very fast!',
-    message: 'Next time, take your time with every word.',
+    message: 'Next time, take your time with every\u00A0word.',
   },
   narrated: {
     title: 'You listened to this one',

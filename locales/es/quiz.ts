@@ -6,7 +6,7 @@ export const quiz: Translation['quiz'] = {
   speakQuestion: 'Escuchar la pregunta',
   speakOption: 'Escuchar: {{text}}',
   speakEvidence: 'Escuchar lo que dice el cuento',
-  orderInstruction: 'Tócalos en orden, del primero al último.',
+  orderInstruction: 'Tócalos del primero al último.',
   position: 'Número {{position}}',
   selectedPosition: 'Elegiste el {{position}}',
   undo: 'Deshacer',

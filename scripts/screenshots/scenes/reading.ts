@@ -126,8 +126,12 @@ const tapDistinctWords: PassageStep = async ({ page, t, tapText }, passage) => {
   }
 };
 
-function waitForCelebrations(celebrationCount: number): PassageStep {
-  return ({ page }) => page.waitForTimeout(1000 + celebrationCount * 2500);
+function waitForCelebration(kind: 'level' | 'milestone', state: 'visible' | 'hidden'): PassageStep {
+  return async ({ page, t }) => {
+    const title = page.getByText(t(`results.celebrations.${kind}`));
+    await title.waitFor();
+    await title.waitFor({ state });
+  };
 }
 
 const OPEN_QUIZ = [startReading, advanceClock(60), finishReading];
@@ -218,7 +222,11 @@ export const scenes: Scene[] = [
     ...OPEN_QUIZ,
     answerQuestions(true, true, true, true, false),
   ]),
-  createReadingScene('results-level-up', [...OPEN_QUIZ, ...PASS_QUIZ, waitForCelebrations(1)]),
+  createReadingScene('results-level-up', [
+    ...OPEN_QUIZ,
+    ...PASS_QUIZ,
+    waitForCelebration('level', 'hidden'),
+  ]),
   createReadingScene('results-level-down', [
     ...OPEN_QUIZ,
     answerQuestions(true, false, false, false, false),
@@ -226,16 +234,12 @@ export const scenes: Scene[] = [
   ]),
   createReadingScene(
     'results-celebration',
-    [
-      ...OPEN_QUIZ,
-      ...PASS_QUIZ,
-      ({ page, t }) => page.getByText(t('results.celebrations.milestone')).waitFor(),
-    ],
+    [...OPEN_QUIZ, ...PASS_QUIZ, waitForCelebration('milestone', 'visible')],
     STREAK_HISTORY,
   ),
   createReadingScene(
     'results-badge',
-    [...OPEN_QUIZ, ...PASS_QUIZ, waitForCelebrations(3)],
+    [...OPEN_QUIZ, ...PASS_QUIZ, waitForCelebration('milestone', 'hidden')],
     STREAK_HISTORY,
   ),
   createReadingScene('results-reread-capped', [...OPEN_QUIZ, ...PASS_QUIZ], {
