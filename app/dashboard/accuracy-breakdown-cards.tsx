@@ -31,13 +31,13 @@ function AccuracyBreakdownCard({
           className="gap-1.5"
         >
           <View>
-            <View className="flex-row flex-wrap justify-between gap-x-3">
-              <AppText variant="label">{label}</AppText>
+            <AppText variant="label">{label}</AppText>
+            <View className="flex-row items-end gap-3">
+              <AppText variant="caption" color="muted" className="flex-1">
+                {countText}
+              </AppText>
               {percentText !== null && <AppText variant="labelBold">{percentText}</AppText>}
             </View>
-            <AppText variant="caption" color="muted">
-              {countText}
-            </AppText>
           </View>
           <View aria-hidden>
             <ProgressBar

@@ -6,7 +6,7 @@ export const dashboard = {
   emptyMessage:
     'When {{nickname}} finishes a story, you’ll see minutes, quiz results and tricky words here.',
   loadFailedTitle: 'Couldn’t open the history',
-  loadFailedMessage: 'This device didn’t let us read it. Nothing was deleted.',
+  loadFailedMessage: 'This device didn’t let us read it. Nothing\u00A0was deleted.',
   lastDays: 'Last {{dayCount}} days',
   week: {
     none: '{{nickname}} hasn’t finished a story in the last 7\u00A0days.',

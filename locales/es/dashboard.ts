@@ -8,7 +8,7 @@ export const dashboard: Translation['dashboard'] = {
   emptyMessage:
     'Cuando {{nickname}} termine un cuento, verás aquí sus minutos, sus aciertos y sus palabras difíciles.',
   loadFailedTitle: 'No se pudo abrir el historial',
-  loadFailedMessage: 'No pudimos leerlo en este dispositivo. No se borró nada.',
+  loadFailedMessage: 'No pudimos leerlo en este dispositivo. No\u00A0se\u00A0borró nada.',
   lastDays: 'Últimos {{dayCount}} días',
   week: {
     none: '{{nickname}} no ha terminado ningún cuento en los últimos 7\u00A0días.',
@@ -57,9 +57,9 @@ export const dashboard: Translation['dashboard'] = {
     goalMet: '{{duration}}, meta cumplida',
     empty: 'No hay lecturas terminadas en este periodo.',
     total: '{{minutes}} en {{days}}.',
-    noGoalDays: 'No se alcanzó la meta diaria.',
-    goalDays_one: 'Cumplió la meta {{count}}\u00A0día.',
-    goalDays_other: 'Cumplió la meta {{count}}\u00A0días.',
+    noGoalDays: 'No alcanzó la meta.',
+    goalDays_one: 'Meta cumplida {{count}}\u00A0día.',
+    goalDays_other: 'Meta cumplida {{count}}\u00A0días.',
   },
   accuracy: {
     title: 'Aciertos en las preguntas',
@@ -114,7 +114,7 @@ export const dashboard: Translation['dashboard'] = {
     stages: [
       'Palabras de tres letras con vocal corta: a, i, o',
       'Todas las vocales cortas, grupos de consonantes y la terminación -s',
-      'Pares de letras como sh, ch, th, ck y ng',
+      'Pares de letras como sh, ch, th, ck\u00A0y\u00A0ng',
       'La e muda, como en cake y bike',
       'Las terminaciones -es, -ed e -ing, y palabras de dos sílabas',
       'Las grafías tch y dge, y las terminaciones -y y -le',

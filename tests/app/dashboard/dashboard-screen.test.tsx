@@ -1,4 +1,5 @@
-import { fireEvent, screen } from '@testing-library/react-native';
+import { fireEvent, screen, within } from '@testing-library/react-native';
+import { Text as SvgText } from 'react-native-svg';
 
 import { generateFakeId } from '@/dev/fake-id';
 import { buildChildRecords, buildSessionRecord } from '@/dev/record-builders';
@@ -78,6 +79,14 @@ test('shows the value of a tapped bar', async () => {
 
   expect(screen.getByText('10 min 30 s, goal met')).toBeOnTheScreen();
   expect(screen.getByText('Mon, Mar 9')).toBeOnTheScreen();
+});
+
+test('doubles the axis font size at the fontScale of 2 that the Jest preset sets', async () => {
+  await renderDashboard(THREE_SESSIONS);
+
+  const [label] = within(screen.getByLabelText(/^Minutes a day/)).UNSAFE_getAllByType(SvgText);
+
+  expect(label.props.fontSize).toBe(24);
 });
 
 test('lets a screen reader step through the points', async () => {
