@@ -6,9 +6,9 @@ import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
 import { useSpeech } from '@/hooks/use-speech';
 
-/** Joins the last two words of `text` with a no-break space. */
+/** Joins the last two words of `text` with a no-break space, if both are short enough for one line. */
 function preventOrphanWord(text: string): string {
-  return text.replace(/ (?=\S+$)/, '\u00A0');
+  return text.replace(/( \S{1,7}) (\S{1,6})$/, '$1\u00A0$2');
 }
 
 /** The pet's message. A tap speaks it in English. */

@@ -10,7 +10,6 @@ import { LibraryFooter } from '@/app/library/library-footer';
 import { LibrarySkeleton } from '@/app/library/library-skeleton';
 import { NewPassageSheet } from '@/app/library/new-passage-sheet';
 import { PassageGrid } from '@/app/library/passage-grid';
-import { ReadingScene } from '@/app/library/reading-scene';
 import { RecommendedPassageCard } from '@/app/library/recommended-passage-card';
 import { type LibraryFilter, useLibraryPassages } from '@/app/library/use-library-passages';
 import type { RootScreenProps } from '@/app/navigation/routes';
@@ -181,9 +180,7 @@ export function LibraryScreen({ navigation }: RootScreenProps<'Library'>): React
             passages={gridPassages}
             header={gridHeader}
             emptyState={
-              featuredPassage ? (
-                <ReadingScene />
-              ) : (
+              passages.length > 0 ? null : (
                 <LibraryEmptyState
                   reason={getEmptyReason()}
                   onClearFilters={() => resetFilters('all')}

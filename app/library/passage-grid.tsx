@@ -2,6 +2,7 @@ import { type ReactElement, useDeferredValue } from 'react';
 import { FlatList } from 'react-native';
 
 import { PassageCard } from '@/app/library/passage-card';
+import { ReadingScene } from '@/app/library/reading-scene';
 import { CARD_GAP, usePassageGridLayout } from '@/app/library/use-passage-grid-layout';
 import { CONTENT_COLUMN_STYLE } from '@/components/ui/content-column';
 import { useActiveProfile } from '@/hooks/use-active-profile';
@@ -12,6 +13,7 @@ import type { Passage } from '@/shared/api-types';
 interface PassageGridProps {
   passages: Passage[];
   header: ReactElement;
+  /** Null when `passages` or `header` holds a passage. */
   emptyState: ReactElement | null;
   onOpen(passage: Passage): void;
 }
@@ -28,6 +30,7 @@ export function PassageGrid({
   const { columnCount, itemWidth } = usePassageGridLayout();
   // A filter's chip responds with the first row, and the other covers follow in a deferred render.
   const renderedPassages = useDeferredValue(passages, passages.slice(0, columnCount));
+  const hasScene = emptyState === null && passages.length <= columnCount;
 
   return (
     <FlatList
@@ -45,6 +48,8 @@ export function PassageGrid({
       ]}
       ListHeaderComponent={header}
       ListEmptyComponent={emptyState}
+      ListFooterComponent={hasScene ? <ReadingScene /> : null}
+      ListFooterComponentStyle={{ flexGrow: 1 }}
       renderItem={({ item: passage }) => (
         <PassageCard
           passage={passage}

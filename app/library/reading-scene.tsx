@@ -1,6 +1,6 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { LandscapeFooter } from '@/components/illustrations/landscape-footer';
 import { getPetAppearance } from '@/components/pet/pet-appearance';
@@ -10,22 +10,35 @@ import { useActiveProfile } from '@/hooks/use-active-profile';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useContentWidth } from '@/hooks/use-content-width';
 
-/** Fills the grid's space when the recommended passage is the only one listed. */
+const MIN_PET_SIZE = 150;
+/** The caption and the padding, at the default font scale. */
+const CAPTION_HEIGHT = 56;
+
+/** Fills the space below a short list. Its children are absolute, so `height` does not depend on them. */
 export function ReadingScene(): ReactElement {
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
   const child = useActiveProfile();
-  const petSize = useContentWidth() * 0.45;
+  const captionHeight = CAPTION_HEIGHT * useWindowDimensions().fontScale;
+  const minHeight = MIN_PET_SIZE + captionHeight;
+  const [height, setHeight] = useState(minHeight);
+  const petSize = Math.min(height - captionHeight, useContentWidth() * 0.55);
 
   return (
-    <View className="grow items-center justify-end overflow-hidden rounded-card bg-pastelBlue p-3">
+    <View
+      className="grow overflow-hidden rounded-card bg-pastelBlue"
+      style={{ minHeight }}
+      onLayout={(event) => setHeight(event.nativeEvent.layout.height)}
+    >
       <View className="absolute bottom-0 left-0 right-0">
-        <LandscapeFooter isDark={colorScheme === 'dark'} height={petSize * 0.9} />
+        <LandscapeFooter isDark={colorScheme === 'dark'} height={petSize * 0.8} />
       </View>
-      <AppText variant="subheading" maxFontSizeMultiplier={1.5} className="text-center">
-        {t('library.readTogether')}
-      </AppText>
-      <PetFigure {...getPetAppearance(child)} expression="reading" size={petSize} />
+      <View className="absolute bottom-3 left-3 right-3 items-center">
+        <AppText variant="subheading" maxFontSizeMultiplier={1.5} className="text-center">
+          {t('library.readTogether')}
+        </AppText>
+        <PetFigure {...getPetAppearance(child)} expression="reading" size={petSize} />
+      </View>
     </View>
   );
 }

@@ -10,6 +10,7 @@ import { Icon } from '@/components/ui/icon';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
 import { radii } from '@/constants/theme';
 import { useContentWidth } from '@/hooks/use-content-width';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import type { Passage } from '@/shared/api-types';
 
 interface RecommendedPassageCardProps {
@@ -22,6 +23,7 @@ export function RecommendedPassageCard({
   onOpen,
 }: RecommendedPassageCardProps): ReactElement {
   const { t } = useTranslation();
+  const { isNarrow } = useWindowSizeClass();
 
   return (
     <RaisedTouchable
@@ -45,9 +47,11 @@ export function RecommendedPassageCard({
           <AppText variant="readingSmallBold">{passage.title}</AppText>
           <PassageTags passage={passage} />
         </View>
-        <View className="h-12 w-12 items-center justify-center rounded-full bg-primary">
-          <Icon name="play" size={30} color="onFill" />
-        </View>
+        {!isNarrow && (
+          <View className="h-12 w-12 items-center justify-center rounded-full bg-primary">
+            <Icon name="play" size={30} color="onFill" />
+          </View>
+        )}
       </View>
     </RaisedTouchable>
   );

@@ -12,11 +12,9 @@ import { useContentWidth } from '@/hooks/use-content-width';
 import { getGrowthProgress, GROWTH_STAGES } from '@/lib/domain/pet/growth-stage';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
 
-const MAX_FIGURE_SIZE = 170;
-
 export function GrowthCard({ child }: { child: ChildSnapshot }): ReactElement {
   const { t } = useTranslation();
-  const figureSize = Math.min(useContentWidth() * 0.29, MAX_FIGURE_SIZE);
+  const figureSize = useContentWidth() * 0.29;
   const appearance = getPetAppearance(child);
   const progress = getGrowthProgress(child.totalReadSeconds / 60);
   const petName = child.pet.name;

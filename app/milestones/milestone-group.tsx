@@ -9,13 +9,12 @@ import { TintedCard } from '@/components/ui/tinted-card';
 import { useContentWidth } from '@/hooks/use-content-width';
 import type { MilestoneProgress } from '@/lib/domain/progress/milestones';
 
-const MAX_BADGE_SIZE = 130;
 const MIN_COLUMN_WIDTH = 84;
 
 function MilestoneColumn({ milestone }: { milestone: MilestoneProgress }): ReactElement {
   const { t } = useTranslation();
   const { fontScale } = useWindowDimensions();
-  const badgeSize = Math.min(useContentWidth() * 0.25, MAX_BADGE_SIZE);
+  const badgeSize = useContentWidth() * 0.25;
   const { kind, isEarned, count, threshold, remainingCount } = milestone;
   const name = t(`milestones.names.${kind}`);
   const status = isEarned

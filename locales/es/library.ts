@@ -18,7 +18,7 @@ export const library: Translation['library'] = {
     openedToday: 'Los cuentos de hoy',
   },
   recommended: 'Elegido para ti',
-  readTogether: '¡Vamos a leerlo juntos!',
+  readTogether: '¡Vamos a leer juntos!',
   finished: 'Ya leído',
   favorite: 'Favorito',
   locked: 'Se abre mañana',

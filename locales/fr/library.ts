@@ -18,7 +18,7 @@ export const library: Translation['library'] = {
     openedToday: 'Les histoires du jour',
   },
   recommended: 'Choisie pour toi',
-  readTogether: 'Lisons-la ensemble\u00A0!',
+  readTogether: 'Lisons ensemble !',
   finished: 'Déjà lue',
   favorite: 'Préférée',
   locked: 'S’ouvre demain',
@@ -29,7 +29,7 @@ export const library: Translation['library'] = {
   empty: {
     offline: 'Il faut Internet pour avoir de nouvelles histoires',
     saved: 'Tes histoires terminées arriveront ici',
-    filtered: 'Pas d’histoire de ce genre pour l’instant',
+    filtered: 'Pas d’histoire de ce genre pour l’instant',
     showAll: 'Voir toutes les histoires',
   },
   freeLimit: {

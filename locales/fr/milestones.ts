@@ -28,7 +28,7 @@ export const milestones: Translation['milestones'] = {
   growth: {
     label: 'Croissance',
     inProgress: '{{petName}} grandit',
-    complete: '{{petName}} a bien grandi',
+    complete: '{{petName}} a bien grandi',
     remaining_one: 'Lis encore {{count}} minute pour l’aider à grandir',
     remaining_other: 'Lis encore {{count}} minutes pour l’aider à grandir',
     total: 'Vous avez lu {{totalMinutes}} minutes ensemble',

@@ -1,5 +1,5 @@
 import { memo, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { G } from 'react-native-svg';
 
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
@@ -56,6 +56,15 @@ function getArtwork({ id, slot }: VectorItem): { viewBox: string; shapes: ReactE
   }
 }
 
+function VectorArtwork({ item }: { item: VectorItem }): ReactElement {
+  const { viewBox, shapes } = getArtwork(item);
+  return (
+    <DecorativeSvg viewBox={VIEW_BOX_OVERRIDES[item.id] ?? viewBox} style={StyleSheet.absoluteFill}>
+      {shapes}
+    </DecorativeSvg>
+  );
+}
+
 interface ShopItemPictureProps {
   item: ShopItem;
   species: Species;
@@ -76,22 +85,21 @@ export const ShopItemPicture = memo(function ShopItemPicture({
       </View>
     );
   }
-  if (!item.slot || item.slot === 'toy' || item.slot === 'corner' || item.slot === 'shelf') {
-    return <Picture icon={ITEM_ICONS[item.id]} size={size} />;
-  }
-  const artwork = getArtwork(item);
+  if (!item.slot) return <Picture icon={ITEM_ICONS[item.id]} size={size} />;
   return (
-    <DecorativeSvg
-      viewBox={VIEW_BOX_OVERRIDES[item.id] ?? artwork.viewBox}
+    <View
+      className="items-center justify-center overflow-hidden rounded-[14px]"
       style={{
         width: size * TILE_ASPECT_RATIO,
         height: size,
-        borderRadius: 14,
-        overflow: 'hidden',
         backgroundColor: ILLUSTRATION_COLORS.tile,
       }}
     >
-      {artwork.shapes}
-    </DecorativeSvg>
+      {item.slot === 'toy' || item.slot === 'corner' || item.slot === 'shelf' ? (
+        <Picture icon={ITEM_ICONS[item.id]} size={size * 0.85} />
+      ) : (
+        <VectorArtwork item={item} />
+      )}
+    </View>
   );
 });

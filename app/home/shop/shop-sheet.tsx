@@ -26,6 +26,7 @@ import {
 } from '@/app/home/shop/shop-sections';
 import { AppSheet } from '@/components/ui/app-sheet';
 import { ContentColumn } from '@/components/ui/content-column';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 const MIN_WIDTH_FOR_ALL_LABELS = 360;
 const MIN_WIDTH_FOR_SELECTED_LABEL = 280;
@@ -56,6 +57,7 @@ export function ShopSheet({
   const { width, fontScale } = useWindowDimensions();
   const isCompact = width / fontScale < MIN_WIDTH_FOR_ALL_LABELS;
   const compactTabLabels = width / fontScale < MIN_WIDTH_FOR_SELECTED_LABEL ? 'none' : 'selected';
+  const regularGroupLabels = useWindowSizeClass().isTablet ? 'all' : 'selected';
   const [tab, setTab] = useState<ShopTab>('food');
   const [accessoryGroup, setAccessoryGroup] = useState<AccessoryGroup>('hat');
   const { pet } = child;
@@ -91,7 +93,7 @@ export function ShopSheet({
                 icon: GROUP_ICONS[id],
               }))}
               selectedId={accessoryGroup}
-              visibleLabels={isCompact ? 'none' : 'selected'}
+              visibleLabels={isCompact ? 'none' : regularGroupLabels}
               labelPosition="beside"
               onSelect={setAccessoryGroup}
             />

@@ -1,3 +1,4 @@
+import { type AccessoryGroup, listTabItems, type ShopTab } from '@/app/home/shop/shop-sections';
 import {
   buildChildRecords,
   buildPurchaseRecord,
@@ -63,10 +64,7 @@ const ADULT_DOG = createEquippedScenario(
   buildStreak(TEST_DATE, 52, 24),
 );
 
-async function openShopTab(
-  { page, tapControl, t }: SceneContext,
-  tab: 'food' | 'groom' | 'accessory' | 'inventory',
-): Promise<void> {
+async function openShopTab({ page, tapControl, t }: SceneContext, tab: ShopTab): Promise<void> {
   await tapControl(t('home.shop'));
   // A click during the opening animation makes Playwright scroll the sheet's clipped container.
   await page.waitForFunction(() => {
@@ -81,16 +79,21 @@ async function previewItem({ tapControl, t }: SceneContext, itemId: ShopItemId):
   await tapControl(t('shop.preview', { itemName: t(`shop.items.${itemId}`) }));
 }
 
-function buildAccessoryScene(
-  group: 'hat' | 'glasses' | 'neck' | 'color' | 'decor',
-  itemId: ShopItemId,
-): Scene {
+/** The grid renders its cards in batches. */
+async function waitForAllItems({ page, t }: SceneContext, group: AccessoryGroup): Promise<void> {
+  for (const { id } of listTabItems('accessory', group, [])) {
+    await page.getByText(t(`shop.items.${id}`), { exact: true }).waitFor();
+  }
+}
+
+function buildAccessoryScene(group: AccessoryGroup, itemId: ShopItemId): Scene {
   return {
     name: `shop-${group}-preview`,
     scenario: JUNIOR_DRAGON,
     async runSteps(context) {
       await openShopTab(context, 'accessory');
       await context.tapControl(context.t(`shop.groups.${group}`));
+      await waitForAllItems(context, group);
       await previewItem(context, itemId);
     },
   };
@@ -113,7 +116,10 @@ function buildMilestonesScene(name: string, scenario: Scenario): Scene {
   return {
     name,
     scenario,
-    runSteps: ({ tapControl, t }) => tapControl(t('home.milestones')),
+    async runSteps({ page, tapControl, t }) {
+      await tapControl(t('home.milestones'));
+      await page.getByLabel(t('milestones.growth.label')).waitFor();
+    },
   };
 }
 
@@ -187,7 +193,10 @@ export const scenes: Scene[] = [
     name: 'shop-tall-hat',
     scenario: ADULT_WIZARD,
     maxCaptureCount: 1,
-    runSteps: (context) => openShopTab(context, 'accessory'),
+    async runSteps(context) {
+      await openShopTab(context, 'accessory');
+      await waitForAllItems(context, 'hat');
+    },
   },
   {
     name: 'shop-inventory-empty',
@@ -201,11 +210,12 @@ export const scenes: Scene[] = [
   },
   {
     name: 'shop-inventory-unequipped',
-    scenario: ADULT_WIZARD,
+    scenario: ADULT_DOG,
+    maxCaptureCount: 1,
     async runSteps(context) {
       const { t, tapControl } = context;
       await openShopTab(context, 'inventory');
-      await tapControl(t('shop.unequipItem', { itemName: t('shop.items.wizardHat') }));
+      await tapControl(t('shop.unequipItem', { itemName: t('shop.items.headphones') }));
     },
   },
   buildMilestonesScene('milestones-empty', createEquippedScenario({})),

@@ -19,9 +19,10 @@ const AT_FREE_LIMIT = createChildScenario(
 const openLibrary = tapLabels((t) => [t('home.read')]);
 const requestPassage = chainSteps(
   openLibrary,
-  tapLabels((t) => [t('library.newPassage'), t('library.topics.funny')]),
-  // The sheet animates to the height of its new content.
-  ({ page }) => page.waitForTimeout(800),
+  tapLabels((t) => [t('library.newPassage')]),
+  // A click during the opening animation makes Playwright scroll the sheet's clipped container.
+  ({ page }) => page.waitForTimeout(1500),
+  tapLabels((t) => [t('library.topics.funny')]),
 );
 
 export const scenes: Scene[] = [

@@ -81,7 +81,7 @@ test('opens the recommended passage with the main button', async () => {
 test('shows the reading pet when only the recommended passage is listed', async () => {
   await openLibrary({ isOnline: false, cachedPassages: [SHELLS] });
 
-  expect(screen.getByText('Let’s read this one together!')).toBeOnTheScreen();
+  expect(screen.getByText('Let’s read together!')).toBeOnTheScreen();
 });
 
 test('marks a finished passage', async () => {
