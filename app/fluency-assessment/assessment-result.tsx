@@ -20,6 +20,11 @@ export function AssessmentResult({ assessment, history }: AssessmentResultProps)
   const formatters = useFormatters();
   const { attemptedWordCount, errorCount, durationSeconds } = assessment;
   const { wcpm, wordAccuracy, comparison } = scoreAssessment(assessment);
+  // The parenthesized norm takes its own line, so that the centered text does not wrap inside it.
+  const comparisonText = describeAssessment(t, formatters, assessment).comparisonText.replace(
+    ' (',
+    '\n(',
+  );
 
   return (
     <>
@@ -31,7 +36,7 @@ export function AssessmentResult({ assessment, history }: AssessmentResultProps)
           {t('fluencyAssessment.result.wcpm')}
         </AppText>
         <AppText variant="label" className="text-center">
-          {describeAssessment(t, formatters, assessment).comparisonText}
+          {comparisonText}
         </AppText>
         {comparison === 'belowMedian' && (
           <AppText variant="caption" color="muted" className="text-center">
