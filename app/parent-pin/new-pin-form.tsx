@@ -42,7 +42,7 @@ export function NewPinForm({ hasStorageError, onSubmit }: NewPinFormProps): Reac
   }
 
   const hint = (
-    <AppText variant="label" color="muted" className="text-center">
+    <AppText variant="label" color="muted" className="max-w-[280px] self-center text-center">
       {t('settings.pin.hint')}
     </AppText>
   );

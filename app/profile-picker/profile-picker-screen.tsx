@@ -74,7 +74,7 @@ export function ProfilePickerScreen({
       <ScreenLayout
         backgroundColor="transparent"
         header={
-          <View className="flex-row items-center justify-between py-2">
+          <View className="flex-row items-center justify-between gap-2 py-2">
             <IconButton
               icon="cog"
               accessibilityLabel={t('profiles.picker.settings')}

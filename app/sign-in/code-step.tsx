@@ -40,7 +40,7 @@ export function CodeStep({ flow, resendAt, isResend, errorBanner }: CodeStepProp
   return (
     <>
       <View className="gap-1">
-        <AppText role="heading" variant="heading">
+        <AppText role="heading" variant="heading" maxFontSizeMultiplier={1.5}>
           {t('signIn.codeTitle')}
         </AppText>
         <AppText variant="label" color="muted">

@@ -22,7 +22,7 @@ export function EmailStep({ flow, title, message, errorBanner }: EmailStepProps)
   return (
     <>
       <View className="gap-1">
-        <AppText role="heading" variant="heading">
+        <AppText role="heading" variant="heading" maxFontSizeMultiplier={1.5}>
           {title}
         </AppText>
         <AppText variant="label" color="muted">

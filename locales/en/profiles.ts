@@ -5,7 +5,7 @@ export const profiles = {
     settings: 'Parent settings',
     add: 'Add a reader',
     emptyTitle: 'Add your first reader',
-    emptyMessage: 'Each child gets their own stories, level and pet.',
+    emptyMessage: 'Each child gets their own stories, level\u00a0and\u00a0pet.',
     downloadTitle: 'Fetching your readers',
     downloadProgress: '{{percent}}% done',
     downloadFailedTitle: 'Connect to fetch your readers',

@@ -13,7 +13,7 @@ export const settings = {
   language: {
     label: 'Language',
     description: 'Passages stay in English and are spoken by an English voice.',
-    system: 'Auto',
+    system: 'System',
   },
   theme: { label: 'Theme', system: 'Auto', light: 'Light', dark: 'Dark' },
   sound: { label: 'Sound effects', description: 'Spoken words stay\u00a0on.' },
@@ -25,10 +25,10 @@ export const settings = {
     steps: {
       choose: 'Choose a {{pinLength}}-digit PIN',
       confirm: 'Enter it once more',
-      mismatch: 'Those didn’t match. Choose a PIN again.',
+      mismatch: 'Those didn’t match.\nChoose a PIN again.',
     },
     titles: { overview: 'Your PIN is on', saved: 'PIN saved' },
-    recovery: 'If you forget it, tap “$t(parentGate.forgotPin)” and sign in again.',
+    recovery: 'If you forget it, tap “$t(parentGate.forgotPin)” and sign\u00a0in\u00a0again.',
     change: 'Change PIN',
     remove: 'Remove PIN',
     storageFailed: 'This device couldn’t save the change. Please try again.',

@@ -15,7 +15,7 @@ export const settings: Translation['settings'] = {
   language: {
     label: 'Idioma',
     description: 'Las lecturas siguen en inglés y las lee una voz en inglés.',
-    system: 'Auto',
+    system: 'Sistema',
   },
   theme: { label: 'Tema', system: 'Auto', light: 'Claro', dark: 'Oscuro' },
   sound: { label: 'Efectos de sonido', description: 'La voz sigue activada.' },
@@ -27,7 +27,7 @@ export const settings: Translation['settings'] = {
     steps: {
       choose: 'Elige un PIN de {{pinLength}} dígitos',
       confirm: 'Escríbelo otra vez',
-      mismatch: 'No coinciden. Vuelve a elegir un PIN.',
+      mismatch: 'No coinciden.\nVuelve a elegir un PIN.',
     },
     titles: { overview: 'Tu PIN está activado', saved: 'PIN guardado' },
     recovery: 'Si lo olvidas, toca «$t(parentGate.forgotPin)» y vuelve a iniciar sesión.',

@@ -15,7 +15,7 @@ export const settings: Translation['settings'] = {
   language: {
     label: 'Langue',
     description: 'Les textes restent en anglais et sont lus par une voix anglaise.',
-    system: 'Auto',
+    system: 'Système',
   },
   theme: { label: 'Thème', system: 'Auto', light: 'Clair', dark: 'Sombre' },
   sound: { label: 'Effets sonores', description: 'La voix reste activée.' },
