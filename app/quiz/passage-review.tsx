@@ -2,6 +2,7 @@ import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { PassageHeading } from '@/components/reading/passage-heading';
 import { PassagePage } from '@/components/reading/passage-page';
 import { WordHelpSheet } from '@/components/reading/word-help-sheet';
 import { ActionButton } from '@/components/ui/action-button';
@@ -12,6 +13,7 @@ import { PAGE_TINTS } from '@/constants/page-tints';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useBackHandler } from '@/hooks/use-back-handler';
 import { useDeferredActivation } from '@/hooks/use-deferred-activation';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { buildSinglePage, getWordRange, type PageWord } from '@/lib/domain/reading/pagination';
 import type { ReaderSettings } from '@/lib/domain/reading/reader-settings';
 import type { Passage } from '@/shared/api-types';
@@ -26,6 +28,7 @@ interface PassageReviewProps {
 export function PassageReview({ passage, settings, onClose }: PassageReviewProps): ReactElement {
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
+  const { isTablet } = useWindowSizeClass();
   const page = useMemo(() => buildSinglePage(passage.body), [passage.body]);
   const [tappedWord, setTappedWord] = useState<PageWord | null>(null);
   const helpWord = useDeferredActivation(tappedWord);
@@ -60,6 +63,7 @@ export function PassageReview({ passage, settings, onClose }: PassageReviewProps
           // Searching for an answer needs every line visible.
           settings={{ ...settings, isLineFocusEnabled: false }}
           isVerse={passage.genre === 'poem'}
+          heading={isTablet && <PassageHeading passage={passage} />}
           highlight={tappedWord ? getWordRange(tappedWord.tokenIndex) : undefined}
           onWordPress={setTappedWord}
         />

@@ -10,7 +10,7 @@ import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { isAnswerCorrect } from '@/lib/domain/reading/quiz';
 import type { Question } from '@/shared/api-types';
 
-const MAX_LARGE_OPTION_LENGTH = 20;
+const MAX_LARGE_OPTION_LENGTHS = { short: 14, regular: 20 };
 /** The share of a tablet's height that the labels of all options take. */
 const TABLET_LABELS_HEIGHT_RATIO = 0.31;
 
@@ -42,7 +42,8 @@ export function AnswerOptions({
     ? Math.round((height * TABLET_LABELS_HEIGHT_RATIO) / question.options.length)
     : phoneLabelHeight;
   const isOrdering = question.kind === 'order';
-  const isTextLarge = question.options.every(({ length }) => length <= MAX_LARGE_OPTION_LENGTH);
+  const maxLargeLength = MAX_LARGE_OPTION_LENGTHS[isShort ? 'short' : 'regular'];
+  const isTextLarge = question.options.every(({ length }) => length <= maxLargeLength);
   const numberedIndexes = isAnswered ? question.correct : selectedIndexes;
   // Options whose status is unchanged skip the render that marks the answer.
   const isDisabled = useDeferredActivation(isAnswered);

@@ -31,7 +31,8 @@ export const QuestionPrompt = memo(function QuestionPrompt({
   const isTextExpanded =
     textSize === 'large' || textSize === 'extraLarge' || textSpacing !== 'normal';
   const isCompact = isTextExpanded || isShort;
-  const phonePetSize = isCompact ? 76 : 120;
+  const phonePetSize = isCompact ? 68 : 120;
+  const phonePadding = isShort ? 'px-3 py-1.5' : 'px-4 py-3';
   const petSize = isTablet ? Math.round(height * TABLET_PET_HEIGHT_RATIO) : phonePetSize;
   const isTextSmall = !isTablet && (isCompact || prompt.length > MAX_LARGE_PROMPT_LENGTH);
   const bounceStyle = useBounceAnimation(expression === 'joyful');
@@ -47,7 +48,7 @@ export const QuestionPrompt = memo(function QuestionPrompt({
       <View
         className={clsx(
           'flex-1 rounded-card rounded-bl border border-primaryBorder bg-primaryTint',
-          isTablet ? 'px-6 py-8' : 'px-4 py-3',
+          isTablet ? 'px-6 py-8' : phonePadding,
         )}
       >
         <ReadingText

@@ -17,7 +17,7 @@ export const quiz: Translation['quiz'] = {
   feedback: {
     correct: '¡Muy bien!',
     choice: '¡Buen intento!',
-    order: '¡Buen intento! Este es el orden.',
+    order: '¡Buen intento! Van así.',
     answer: 'La respuesta es:',
     evidence: 'El cuento dice:',
   },

@@ -1,5 +1,6 @@
 import { findBundledPassage } from '@/content/bundled-passages';
 import { buildChildRecords, buildSessionRecord, CHILD_ID } from '@/dev/record-builders';
+import { DOUBLE_TAP_GUARD_MS } from '@/hooks/use-double-tap-guard';
 import { paginateText } from '@/lib/domain/reading/pagination';
 import type { Scene, SceneContext } from '@/scripts/screenshots/scene';
 import { tapAtPageEnd } from '@/scripts/screenshots/scene-steps';
@@ -111,7 +112,14 @@ const focusNextLine = tapLabel((t) => t('reader.showMore'));
 const goToNextQuestion = tapLabel((t) => t('common.next'));
 const finishQuiz = tapLabel((t) => t('quiz.finish'));
 
-const turnPage: PassageStep = (context) => tapAtPageEnd(context, context.t('reader.nextPage'));
+const turnPage: PassageStep = async (context) => {
+  const { page, t } = context;
+  // A browser measures the page after mount, which relabels the button and restarts its guard.
+  await page.evaluate(() => new Promise((resolve) => requestIdleCallback(resolve)));
+  await page.waitForTimeout(DOUBLE_TAP_GUARD_MS);
+  await tapAtPageEnd(context, t('reader.nextPage'));
+  await page.getByLabel(t('reader.previousPage')).waitFor();
+};
 
 const finishReading: PassageStep = async (context, passage) => {
   const pageCount = paginateText(passage.body).length;
