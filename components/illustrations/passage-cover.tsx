@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { NATURE_BACKDROPS } from '@/components/illustrations/backdrops/nature-backdrops';
 import { BACKDROP_VIEW_BOX } from '@/components/illustrations/backdrops/scenery';
 import { TOWN_BACKDROPS } from '@/components/illustrations/backdrops/town-backdrops';
-import { CoverPicture } from '@/components/illustrations/cover-picture';
+import { OutlinedPicture } from '@/components/illustrations/outlined-picture';
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
 import { findPicture } from '@/content/pictures';
 import type { BackdropId, Cover } from '@/shared/api-types';
@@ -57,13 +57,13 @@ export const PassageCover = memo(function PassageCover({
       </DecorativeSvg>
       {hasSecondarySun && !BACKDROP_IDS_WITH_SUN.includes(cover.backdropId) && (
         <View style={styles.sun}>
-          <CoverPicture icon={sun} size={baseSize * 0.26} />
+          <OutlinedPicture icon={sun} size={baseSize * 0.26} />
         </View>
       )}
       <View style={styles.pictureRow}>
-        {thirdIcon && <CoverPicture icon={thirdIcon} size={baseSize * 0.26} />}
-        {mainIcon && <CoverPicture icon={mainIcon} size={baseSize * 0.57} />}
-        {secondIcon && <CoverPicture icon={secondIcon} size={baseSize * 0.31} />}
+        {thirdIcon && <OutlinedPicture icon={thirdIcon} size={baseSize * 0.26} />}
+        {mainIcon && <OutlinedPicture icon={mainIcon} size={baseSize * 0.57} />}
+        {secondIcon && <OutlinedPicture icon={secondIcon} size={baseSize * 0.31} />}
       </View>
     </View>
   );

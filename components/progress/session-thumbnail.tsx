@@ -2,7 +2,7 @@ import openBook from '@iconify-icons/fluent-emoji-flat/open-book';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { CoverPicture } from '@/components/illustrations/cover-picture';
+import { OutlinedPicture } from '@/components/illustrations/outlined-picture';
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import { findBundledPassage } from '@/content/bundled-passages';
 import { findPicture } from '@/content/pictures';
@@ -29,7 +29,7 @@ export function SessionThumbnail({ passageId, size }: SessionThumbnailProps): Re
         backgroundColor: ILLUSTRATION_COLORS.tile,
       }}
     >
-      <CoverPicture icon={picture ?? openBook} size={size * 0.74} />
+      <OutlinedPicture icon={picture ?? openBook} size={size * 0.74} />
     </View>
   );
 }

@@ -37,7 +37,7 @@ export const library = {
     askParent: 'Ask a grown-up',
   },
   request: {
-    title: 'What should it be about?',
+    title: 'What should it be\u00A0about?',
     spokenPrompt: 'What should your story be about? Tap a picture.',
     anyTopic: 'Surprise me',
     pattern: 'My tricky words',

@@ -28,19 +28,19 @@ export const library: Translation['library'] = {
   offline: 'Sin internet. Aún puedes leer estos.',
   empty: {
     offline: 'Conéctate para recibir cuentos nuevos',
-    saved: 'Aquí vivirán los cuentos que termines',
+    saved: 'Aquí vivirán los cuentos que\u00A0termines',
     filtered: 'Ahora no hay cuentos así',
     showAll: 'Ver todos',
   },
   freeLimit: {
     title: 'Ya no hay más cuentos nuevos por hoy',
     message: 'Puedes leer uno otra vez. Mañana habrá más.',
-    reread: 'Leer uno otra vez',
+    reread: 'Releer uno',
     askParent: 'Pregunta a un adulto',
   },
   request: {
-    title: '¿De qué quieres que trate?',
-    spokenPrompt: '¿De qué quieres que trate tu cuento? Toca un dibujo.',
+    title: '¿De qué quieres que\u00A0trate?',
+    spokenPrompt: '¿De qué quieres que\u00A0trate tu cuento? Toca un dibujo.',
     anyTopic: 'Sorpréndeme',
     pattern: 'Mis palabras difíciles',
     loading: 'Escribiendo tu cuento…',

@@ -11,9 +11,9 @@ export const milestones: Translation['milestones'] = {
     passageCount: 'Cuentos leídos',
   },
   names: {
-    streak3: 'Racha de 3 días',
-    streak7: 'Racha de 7 días',
-    streak30: 'Racha de 30 días',
+    streak3: 'Racha de 3\u00A0días',
+    streak7: 'Racha de 7\u00A0días',
+    streak30: 'Racha de 30\u00A0días',
     stories10: '10 cuentos',
     stories50: '50 cuentos',
   },

@@ -7,6 +7,7 @@ import { Ellipse, G } from 'react-native-svg';
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import { ITEM_ICONS } from '@/components/illustrations/item-icons';
+import { OutlinedPicture } from '@/components/illustrations/outlined-picture';
 import { RoomFloor, RoomShelf, RoomWindow } from '@/components/illustrations/room/room-fixtures';
 import { DEFAULT_RUG, RUGS } from '@/components/illustrations/room/room-rugs';
 import { RoomWall } from '@/components/illustrations/room/room-walls';
@@ -41,6 +42,8 @@ export const PetRoom = memo(function PetRoom({
   const shelfId = findEquippedItemId(equippedItemIds, 'shelf');
   const totalHeight = height + FLOOR_OVERFLOW;
   const viewBox = [-width / 2, -height, width, totalHeight].map((value) => value / scale).join(' ');
+  // Several decor items are as dark as the walls and the floor at night.
+  const DecorPicture = isNight ? OutlinedPicture : Picture;
 
   const renderDecor = (
     icon: PictureData,
@@ -55,7 +58,7 @@ export const PetRoom = memo(function PetRoom({
         top: height + (baseY - size) * scale,
       }}
     >
-      <Picture icon={icon} size={size * scale} />
+      <DecorPicture icon={icon} size={size * scale} />
     </View>
   );
 

@@ -63,7 +63,7 @@ export function RoomShelf({ hasOrnament }: { hasOrnament: boolean }): ReactEleme
   return (
     <>
       <Rect x={100} y={-211} width={13} height={38} rx={3} fill="#F26B86" />
-      <Rect x={115} y={-218} width={15} height={45} rx={3} fill="#6D64F0" />
+      <Rect x={115} y={-218} width={15} height={45} rx={3} fill={ILLUSTRATION_COLORS.indigo} />
       {!hasOrnament && (
         <>
           <Rect x={132} y={-207} width={12} height={34} rx={3} fill={ILLUSTRATION_COLORS.gold} />

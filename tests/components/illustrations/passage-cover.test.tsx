@@ -16,7 +16,7 @@ test('skips an unknown picture id and draws the next picture as the main one', (
   ).toEqual([57]);
 });
 
-test('draws a white edge around a picture', () => {
+test('draws a white outline around a picture', () => {
   render(<PassageCover cover={{ backdropId: 'pond', pictureIds: ['droplet'] }} height={100} />);
 
   expect(screen.UNSAFE_getByType(SvgXml).props.xml).toContain('stroke="#FFFFFF"');
