@@ -59,7 +59,7 @@ describe('preferences', () => {
   test("returns to the phone's language", async () => {
     await renderSettings();
 
-    await tapControls(['Français', 'Du téléphone']);
+    await tapControls(['Français', 'Système']);
 
     expect(screen.getByText(/^Passages stay in English/)).toBeOnTheScreen();
   });
