@@ -113,7 +113,7 @@ export const dashboard = {
     stages: [
       'Three-letter words with a short a, i or o',
       'All short vowels, blends and the -s ending',
-      'Letter pairs such as sh, ch, th, ck and ng',
+      'Letter pairs such as sh, ch, th, ck\u00A0and\u00A0ng',
       'Silent e, as in cake and bike',
       'The endings -es, -ed and -ing, and two-syllable words',
       'The spellings tch and dge, and the endings -y and -le',
