@@ -112,19 +112,22 @@ const focusNextLine = tapLabel((t) => t('reader.showMore'));
 const goToNextQuestion = tapLabel((t) => t('common.next'));
 const finishQuiz = tapLabel((t) => t('quiz.finish'));
 
-const turnPage: PassageStep = async (context) => {
-  const { page, t } = context;
+async function tapPageButton(context: SceneContext, label: string): Promise<void> {
   // A browser measures the page after mount, which relabels the button and restarts its guard.
-  await page.evaluate(() => new Promise((resolve) => requestIdleCallback(resolve)));
-  await page.waitForTimeout(DOUBLE_TAP_GUARD_MS);
-  await tapAtPageEnd(context, t('reader.nextPage'));
-  await page.getByLabel(t('reader.previousPage')).waitFor();
+  await context.page.evaluate(() => new Promise((resolve) => requestIdleCallback(resolve)));
+  await context.page.waitForTimeout(DOUBLE_TAP_GUARD_MS);
+  await tapAtPageEnd(context, label);
+}
+
+const turnPage: PassageStep = async (context) => {
+  await tapPageButton(context, context.t('reader.nextPage'));
+  await context.page.getByLabel(context.t('reader.previousPage')).waitFor();
 };
 
 const finishReading: PassageStep = async (context, passage) => {
   const pageCount = paginateText(passage.body).length;
   for (let pageIndex = 1; pageIndex < pageCount; pageIndex += 1) await turnPage(context, passage);
-  await tapAtPageEnd(context, context.t('common.done'));
+  await tapPageButton(context, context.t('common.done'));
 };
 
 const tapDistinctWords: PassageStep = async ({ page, t, tapText }, passage) => {
@@ -252,7 +255,10 @@ export const scenes: Scene[] = [
   ),
   createReadingScene('results-reread-capped', [...OPEN_QUIZ, ...PASS_QUIZ], {
     ...FLUENCY_PASSAGE,
-    sessions: [{ ...FLUENCY_PASSAGE, wpm: 131 }, FLUENCY_PASSAGE],
+    sessions: [
+      { ...FLUENCY_PASSAGE, wpm: 131 },
+      { ...FLUENCY_PASSAGE, wpm: 131 },
+    ],
   }),
   createReadingScene(
     'results-daily-cap',
