@@ -33,6 +33,13 @@ const ORDER_QUESTION = {
 };
 const ORDER_PASSAGE = { ...PASSAGE, questions: [ORDER_QUESTION, ...LATER_QUESTIONS] };
 
+function setWindowSize(size) {
+  Dimensions.set({ window: { ...Dimensions.get('window'), ...size, fontScale: 1 } });
+}
+
+// The Jest preset's window has a tablet's size and a fontScale of 2.
+beforeEach(() => setWindowSize({ width: 390, height: 844 }));
+
 async function openQuiz(passage = PASSAGE, childOverrides = {}) {
   const services = await renderApp({
     cachedPassages: [passage],
@@ -275,9 +282,7 @@ describe.each([
   { width: 320, height: 568 },
   { width: 820, height: 1180 },
 ])('in a window of $width × $height', (size) => {
-  const initialWindow = Dimensions.get('window');
-  beforeAll(() => Dimensions.set({ window: { ...initialWindow, ...size } }));
-  afterAll(() => Dimensions.set({ window: initialWindow }));
+  beforeEach(() => setWindowSize(size));
 
   test('an answered ordering question shows its evidence once', async () => {
     await openQuiz(ORDER_PASSAGE);

@@ -14,9 +14,11 @@ const PASSAGE = buildPassage({
   body: `${FIRST_PARAGRAPH}\n\n${buildPassage({ wordCount: 110 }).body}`,
 });
 
-// The Jest preset's window has a fontScale of 2.
+// The Jest preset's window has a tablet's size and a fontScale of 2.
 const initialWindow = Dimensions.get('window');
-beforeEach(() => Dimensions.set({ window: { ...initialWindow, fontScale: 1 } }));
+beforeEach(() =>
+  Dimensions.set({ window: { ...initialWindow, width: 390, height: 844, fontScale: 1 } }),
+);
 
 async function openNarration() {
   const services = await openReader(PASSAGE);
