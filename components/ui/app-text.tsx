@@ -1,5 +1,5 @@
-import type { ReactElement } from 'react';
-import { StyleSheet, Text, type TextProps } from 'react-native';
+import { createContext, type ReactElement, type Ref, use } from 'react';
+import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
 
 import { type ColorToken, fontFamilies } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
@@ -35,25 +35,45 @@ export function getMaxFontScale(fontSize: number): number {
   return Math.min(MAX_FONT_SCALE, MAX_SCALED_FONT_SIZE / fontSize);
 }
 
+/** The system font scale. A context spares each text its own Dimensions subscription. */
+export const FontScaleContext = createContext(1);
+
 export interface AppTextProps extends TextProps {
   /** `reading*` variants are for text that a child decodes; `caption*` for parent screens only. */
   variant?: TextVariant;
   color?: ColorToken;
+  ref?: Ref<Text>;
 }
 
+/**
+ * Applies the system font scale itself. Android scales the line height separately from the font
+ * size and without `maxFontSizeMultiplier`, which clips descenders and inflates capped text.
+ */
 export function AppText({
   variant = 'body',
   color = 'foreground',
+  allowFontScaling = true,
+  maxFontSizeMultiplier,
   style,
   ...textProps
 }: AppTextProps): ReactElement {
   const { colors } = useAppTheme();
+  const fontScale = use(FontScaleContext);
   const preset = textPresets[variant];
+  const maxFontScale = maxFontSizeMultiplier ?? getMaxFontScale(preset.fontSize);
+  const scale = allowFontScaling ? Math.min(fontScale, maxFontScale) : 1;
+  const textStyle: TextStyle = { color: colors[color], ...preset, ...StyleSheet.flatten(style) };
+  const { fontSize = preset.fontSize, lineHeight = preset.lineHeight, letterSpacing } = textStyle;
 
   return (
     <Text
-      maxFontSizeMultiplier={getMaxFontScale(preset.fontSize)}
-      style={[preset, { color: colors[color] }, style]}
+      allowFontScaling={false}
+      style={{
+        ...textStyle,
+        fontSize: fontSize * scale,
+        lineHeight: lineHeight * scale,
+        letterSpacing: letterSpacing && letterSpacing * scale,
+      }}
       {...textProps}
     />
   );

@@ -1,9 +1,11 @@
+import { NavigationBar } from 'expo-navigation-bar';
 import { StatusBar } from 'expo-status-bar';
 import { vars } from 'nativewind';
 import { type ReactElement, type ReactNode, useMemo } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import { configureFonts, DefaultTheme, type MD3Theme, PaperProvider } from 'react-native-paper';
 
+import { FontScaleContext } from '@/components/ui/app-text';
 import { type ColorScheme, fontFamilies } from '@/constants/theme';
 import { APP_THEMES, type AppTheme, AppThemeContext } from '@/hooks/use-app-theme';
 
@@ -39,12 +41,17 @@ export function AppThemeProvider({ colorScheme, children }: AppThemeProviderProp
   const theme = APP_THEMES[colorScheme];
   const cssVariables = useMemo(() => vars(theme.colors), [theme]);
   const paperTheme = useMemo(() => createPaperTheme(theme), [theme]);
+  const { fontScale } = useWindowDimensions();
+  const systemBarStyle = colorScheme === 'dark' ? 'light' : 'dark';
 
   return (
     <AppThemeContext value={theme}>
       <View className="flex-1 bg-background" style={cssVariables}>
-        <StatusBar style={colorScheme === 'dark' ? 'light' : 'dark'} />
-        <PaperProvider theme={paperTheme}>{children}</PaperProvider>
+        <StatusBar style={systemBarStyle} />
+        <NavigationBar style={systemBarStyle} />
+        <PaperProvider theme={paperTheme}>
+          <FontScaleContext value={fontScale}>{children}</FontScaleContext>
+        </PaperProvider>
       </View>
     </AppThemeContext>
   );

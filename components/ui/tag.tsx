@@ -26,6 +26,7 @@ export function Tag({ label, accent, icon, size = 'large' }: TagProps): ReactEle
       <AppText
         variant={size === 'large' ? 'labelBold' : 'captionBold'}
         color={`${accent}Text`}
+        maxFontSizeMultiplier={1.5}
         className="shrink"
       >
         {label}
