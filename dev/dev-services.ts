@@ -3,6 +3,7 @@ import { Platform } from 'react-native';
 import { getBundledPassages } from '@/content/bundled-passages';
 import { createFakeBackend } from '@/dev/fake-backend';
 import { createFakeConnectivity } from '@/dev/fake-connectivity';
+import { createFakeScreenReader } from '@/dev/fake-screen-reader';
 import { createFakeSystemUi } from '@/dev/fake-system-ui';
 import { createFakeApi, type FakeApiMode } from '@/dev/fakeApi';
 import { createFakeBilling } from '@/dev/fakeBilling';
@@ -33,7 +34,7 @@ export const realApiServices: Services = {
   secureStorage: isBrowser ? deviceKeyValueStorage : deviceSecureStorage,
   keyValueStorage: deviceKeyValueStorage,
   // react-native-web cannot set the color scheme, and always reports a screen reader.
-  ...(isBrowser && { systemUi: createFakeSystemUi() }),
+  ...(isBrowser && { systemUi: createFakeSystemUi(), screenReader: createFakeScreenReader() }),
 };
 
 /** The fake API, with storage of its own so that its account never mixes with the server's. */

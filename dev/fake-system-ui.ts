@@ -1,5 +1,5 @@
 import type { SystemUi } from '@/lib/device/system-ui';
 
 export function createFakeSystemUi(): SystemUi {
-  return { setTheme: () => undefined, isScreenReaderEnabled: async () => false };
+  return { setTheme: () => undefined };
 }

@@ -3,6 +3,7 @@ import { createFakeBackend, type FakeBackend } from '@/dev/fake-backend';
 import { createFakeClock, type FakeClock } from '@/dev/fake-clock';
 import { createFakeConnectivity, type FakeConnectivity } from '@/dev/fake-connectivity';
 import { generateFakeId } from '@/dev/fake-id';
+import { createFakeScreenReader } from '@/dev/fake-screen-reader';
 import { createFakeSpeechEngine, type FakeSpeechEngine } from '@/dev/fake-speech-engine';
 import { createFakeSystemUi } from '@/dev/fake-system-ui';
 import { createFakeApi, type FakeApi, type FakeApiMode } from '@/dev/fakeApi';
@@ -28,6 +29,7 @@ export interface Scenario {
   parentPin?: string;
   isOnline?: boolean;
   isAppleSignInAvailable?: boolean;
+  isScreenReaderEnabled?: boolean;
   apiMode?: FakeApiMode;
   billingMode?: FakeBillingMode;
   storageReadMode?: StorageReadMode;
@@ -77,6 +79,7 @@ export function createFakeServices(scenario: Scenario = {}): FakeServices {
     appState: createFakeAppState(),
     speech: createFakeSpeechEngine(),
     systemUi: createFakeSystemUi(),
+    screenReader: createFakeScreenReader(scenario.isScreenReaderEnabled),
     sounds: { play: (soundId) => void playedSoundIds.push(soundId) },
     sharing: { shareText: async ({ message }) => void sharedMessages.push(message) },
     appleSignIn: {

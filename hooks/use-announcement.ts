@@ -1,20 +1,24 @@
 import { useEffect, useRef } from 'react';
-import { AccessibilityInfo } from 'react-native';
+
+import { useServices } from '@/hooks/use-services';
 
 /** Has the screen reader say `message` when it appears or changes. iOS has no live regions. */
 export function useAnnouncement(message: string): void {
+  const { screenReader } = useServices();
+
   useEffect(() => {
-    AccessibilityInfo.announceForAccessibility(message);
-  }, [message]);
+    screenReader.announceMessage(message, { isQueued: true });
+  }, [message, screenReader]);
 }
 
-/** Has the screen reader say `message` when it changes, but not on mount. */
+/** Has the screen reader say `message` at once when it changes, but not on mount. */
 export function useChangeAnnouncement(message: string): void {
+  const { screenReader } = useServices();
   const previousMessageRef = useRef(message);
 
   useEffect(() => {
     if (message === previousMessageRef.current) return;
     previousMessageRef.current = message;
-    AccessibilityInfo.announceForAccessibility(message);
-  }, [message]);
+    screenReader.announceMessage(message, { isQueued: false });
+  }, [message, screenReader]);
 }

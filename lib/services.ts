@@ -4,6 +4,7 @@ import type { AppStateMonitor } from '@/lib/device/app-state';
 import type { AppleSignIn } from '@/lib/device/apple-sign-in';
 import type { Clock } from '@/lib/device/clock';
 import type { Connectivity } from '@/lib/device/connectivity';
+import type { ScreenReader } from '@/lib/device/screen-reader';
 import type { Sharing } from '@/lib/device/sharing';
 import type { SoundPlayer } from '@/lib/device/sound-player';
 import type { SpeechEngine } from '@/lib/device/speech-engine';
@@ -26,6 +27,7 @@ export interface Services {
   appleSignIn: AppleSignIn;
   sharing: Sharing;
   systemUi: SystemUi;
+  screenReader: ScreenReader;
   /** Returns a new UUID. */
   generateId: () => string;
   random: RandomSource;

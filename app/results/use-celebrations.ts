@@ -17,22 +17,11 @@ interface CelebrationQueue {
   dismissCelebration(): void;
 }
 
-function useIsScreenReaderEnabled(): boolean {
-  const { systemUi } = useServices();
-  const [isEnabled, setIsEnabled] = useState(false);
-
-  useEffect(() => {
-    void systemUi.isScreenReaderEnabled().then(setIsEnabled);
-  }, [systemUi]);
-
-  return isEnabled;
-}
-
 /** Steps through what `result` earned, one celebration at a time. */
 export function useCelebrations(result: SessionResult, isLevelHidden: boolean): CelebrationQueue {
   const playSound = useSound();
   const [activeIndex, setActiveIndex] = useState(-1);
-  const isScreenReaderEnabled = useIsScreenReaderEnabled();
+  const { screenReader } = useServices();
 
   const celebrations: Celebration[] = [];
   if (result.isGoalJustMet) celebrations.push('goal');
@@ -45,11 +34,11 @@ export function useCelebrations(result: SessionResult, isLevelHidden: boolean): 
     if (isFinished) return undefined;
     if (celebration) playSound('celebration');
     // A screen reader needs longer than CELEBRATION_DURATION_MS to reach and read the dialog.
-    if (celebration && isScreenReaderEnabled) return undefined;
+    if (celebration && screenReader.isEnabled()) return undefined;
     const delayMs = celebration ? CELEBRATION_DURATION_MS : START_DELAY_MS;
     const timer = setTimeout(() => setActiveIndex(activeIndex + 1), delayMs);
     return () => clearTimeout(timer);
-  }, [activeIndex, celebration, isFinished, isScreenReaderEnabled, playSound]);
+  }, [activeIndex, celebration, isFinished, playSound, screenReader]);
 
   return { celebration, isFinished, dismissCelebration: () => setActiveIndex(activeIndex + 1) };
 }

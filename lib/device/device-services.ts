@@ -4,6 +4,7 @@ import { createDeviceAppState } from '@/lib/device/device-app-state';
 import { deviceAppleSignIn } from '@/lib/device/device-apple-sign-in';
 import { deviceClock } from '@/lib/device/device-clock';
 import { createDeviceConnectivity } from '@/lib/device/device-connectivity';
+import { createDeviceScreenReader } from '@/lib/device/device-screen-reader';
 import { deviceSharing } from '@/lib/device/device-sharing';
 import { createDeviceSoundPlayer } from '@/lib/device/device-sound-player';
 import { createDeviceSpeechEngine } from '@/lib/device/device-speech-engine';
@@ -23,6 +24,7 @@ export function createDeviceServices(): DeviceServices {
     appleSignIn: deviceAppleSignIn,
     sharing: deviceSharing,
     systemUi: deviceSystemUi,
+    screenReader: createDeviceScreenReader(),
     generateId: randomUUID,
     random: Math.random,
   };

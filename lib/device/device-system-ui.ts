@@ -1,8 +1,7 @@
-import { AccessibilityInfo, Appearance } from 'react-native';
+import { Appearance } from 'react-native';
 
 import type { SystemUi } from '@/lib/device/system-ui';
 
 export const deviceSystemUi: SystemUi = {
   setTheme: (theme) => Appearance.setColorScheme(theme === 'system' ? 'unspecified' : theme),
-  isScreenReaderEnabled: () => AccessibilityInfo.isScreenReaderEnabled(),
 };

@@ -1,5 +1,4 @@
 export interface SystemUi {
-  /** Applies `theme` to native views, such as the share sheet and the navigation bar. */
+  /** Applies `theme` to native views, such as the share sheet. */
   setTheme(theme: 'system' | 'light' | 'dark'): void;
-  isScreenReaderEnabled(): Promise<boolean>;
 }

@@ -173,7 +173,7 @@ describe('celebrations', () => {
 
   test('a celebration stays open while a screen reader is enabled', async () => {
     const services = await renderApp({ cachedPassages: [PASSAGE] });
-    services.systemUi.isScreenReaderEnabled = async () => true;
+    services.screenReader.isEnabled = () => true;
     await completePassage(services, PASSAGE);
 
     await advanceTime(services, 1000);

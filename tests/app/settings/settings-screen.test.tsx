@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { AccessibilityInfo, KeyboardAvoidingView } from 'react-native';
+import { KeyboardAvoidingView } from 'react-native';
 
 import { PARENT_EMAIL } from '@/dev/seed-device';
 import { renderApp, restartApp, runAndFlush } from '@/tests/support/render-app';
@@ -133,13 +133,12 @@ describe('parent PIN', () => {
   });
 
   test('announces the number of entered digits', async () => {
-    await renderSettings();
+    const { screenReader } = await renderSettings();
+    const announceMessage = jest.spyOn(screenReader, 'announceMessage');
 
     await tapControls(['Parent PIN', ...'25']);
 
-    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
-      '2 of 4 digits entered',
-    );
+    expect(announceMessage).toHaveBeenLastCalledWith('2 of 4 digits entered', { isQueued: false });
   });
 
   test('reports a failure of secure storage', async () => {
