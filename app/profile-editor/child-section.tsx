@@ -1,13 +1,13 @@
-import { memo, type ReactElement, useRef } from 'react';
+import { memo, type ReactElement, type RefObject } from 'react';
 import { useTranslation } from 'react-i18next';
-import { type TextInput, View } from 'react-native';
+import { View } from 'react-native';
 
 import { OptionTile } from '@/app/profile-editor/option-tile';
 import type { ProfileForm } from '@/app/profile-editor/use-profile-form';
 import { AppText } from '@/components/ui/app-text';
 import { Avatar } from '@/components/ui/avatar';
 import { SectionCard } from '@/components/ui/section-card';
-import { TextField } from '@/components/ui/text-field';
+import { TextField, type TextFieldHandle } from '@/components/ui/text-field';
 import { AVATAR_IDS } from '@/constants/avatars';
 import { useContentWidth } from '@/hooks/use-content-width';
 import { MAX_AGE, MAX_NAME_LENGTH, MIN_AGE } from '@/lib/domain/progress/child-input';
@@ -38,9 +38,14 @@ const AvatarOptions = memo(function AvatarOptions({
   );
 });
 
-export function ChildSection({ form }: { form: ProfileForm }): ReactElement {
+interface ChildSectionProps {
+  form: ProfileForm;
+  nicknameRef: RefObject<TextFieldHandle | null>;
+  birthYearRef: RefObject<TextFieldHandle | null>;
+}
+
+export function ChildSection({ form, nicknameRef, birthYearRef }: ChildSectionProps): ReactElement {
   const { t } = useTranslation();
-  const birthYearRef = useRef<TextInput>(null);
   const { values, invalidFields, currentYear, applyEdits } = form;
   const birthYearError = t('profiles.editor.errors.birthYear', {
     minYear: currentYear - MAX_AGE,
@@ -50,6 +55,7 @@ export function ChildSection({ form }: { form: ProfileForm }): ReactElement {
   return (
     <SectionCard title={t('profiles.editor.childSection')}>
       <TextField
+        ref={nicknameRef}
         label={t('profiles.editor.nickname')}
         value={values.nickname}
         onChangeText={(nickname) => applyEdits({ nickname })}
@@ -76,6 +82,7 @@ export function ChildSection({ form }: { form: ProfileForm }): ReactElement {
         errorMessage={invalidFields.includes('birthYear') ? birthYearError : undefined}
         inputMode="numeric"
         enterKeyHint="done"
+        inputAccessoryViewButtonLabel={t('common.done')}
       />
       <AppText variant="labelBold">{t('profiles.editor.avatar')}</AppText>
       <AvatarOptions selectedId={values.avatarId} applyEdits={applyEdits} />

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import { memo, type ReactElement, type Ref } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
@@ -8,7 +8,7 @@ import { SPECIES } from '@/components/pet/pet-appearance';
 import { PetFigure } from '@/components/pet/pet-figure';
 import { AppText } from '@/components/ui/app-text';
 import { SectionCard } from '@/components/ui/section-card';
-import { TextField } from '@/components/ui/text-field';
+import { TextField, type TextFieldHandle } from '@/components/ui/text-field';
 import { useContentWidth } from '@/hooks/use-content-width';
 import { MAX_NAME_LENGTH } from '@/lib/domain/progress/child-input';
 import type { Species } from '@/shared/api-types';
@@ -44,7 +44,12 @@ const SpeciesOptions = memo(function SpeciesOptions({
   );
 });
 
-export function PetSection({ form }: { form: ProfileForm }): ReactElement {
+interface PetSectionProps {
+  form: ProfileForm;
+  petNameRef: Ref<TextFieldHandle>;
+}
+
+export function PetSection({ form, petNameRef }: PetSectionProps): ReactElement {
   const { t } = useTranslation();
   const { values, invalidFields, applyEdits } = form;
 
@@ -52,6 +57,7 @@ export function PetSection({ form }: { form: ProfileForm }): ReactElement {
     <SectionCard title={t('profiles.editor.petSection')}>
       <SpeciesOptions selectedSpecies={values.species} applyEdits={applyEdits} />
       <TextField
+        ref={petNameRef}
         label={t('profiles.editor.petName')}
         value={values.petName}
         onChangeText={(petName) => applyEdits({ petName })}

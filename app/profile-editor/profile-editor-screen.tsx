@@ -1,7 +1,6 @@
 import memo from '@iconify-icons/fluent-emoji-flat/memo';
 import { type ReactElement, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { ScrollView } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 
 import type { ParentScreenProps } from '@/app/navigation/routes';
@@ -17,6 +16,7 @@ import { AppDialog } from '@/components/ui/app-dialog';
 import { Picture } from '@/components/ui/picture';
 import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
+import type { TextFieldHandle } from '@/components/ui/text-field';
 import { useChildSnapshot } from '@/hooks/use-active-profile';
 import { useLeaveConfirmation } from '@/hooks/use-leave-confirmation';
 import { useFamilyStore, useStores } from '@/hooks/use-stores';
@@ -31,7 +31,9 @@ export function ProfileEditorScreen({
   const child = useChildSnapshot(childId);
   const hasConsent = useFamilyStore((state) => state.hasConsent);
   const form = useProfileForm(child);
-  const scrollViewRef = useRef<ScrollView>(null);
+  const nicknameRef = useRef<TextFieldHandle>(null);
+  const birthYearRef = useRef<TextFieldHandle>(null);
+  const petNameRef = useRef<TextFieldHandle>(null);
   const [isSaved, setIsSaved] = useState(false);
 
   const leaveConfirmation = useLeaveConfirmation(Object.keys(form.edits).length > 0 && !isSaved);
@@ -55,8 +57,9 @@ export function ProfileEditorScreen({
 
   function saveProfile(): void {
     const [firstInvalidField] = form.validateValues();
-    if (firstInvalidField === 'petName') return scrollViewRef.current?.scrollToEnd();
-    if (firstInvalidField !== undefined) return scrollViewRef.current?.scrollTo({ y: 0 });
+    if (firstInvalidField === 'birthYear') return birthYearRef.current?.focus();
+    if (firstInvalidField === 'petName') return petNameRef.current?.focus();
+    if (firstInvalidField !== undefined) return nicknameRef.current?.focus();
 
     const { createChild, updateChild, setLevel } = family.getState();
     const { level, ...settingsEdits } = form.edits;
@@ -72,7 +75,6 @@ export function ProfileEditorScreen({
 
   return (
     <ScreenLayout
-      scrollViewRef={scrollViewRef}
       header={
         <ScreenHeader
           title={t(
@@ -95,7 +97,7 @@ export function ProfileEditorScreen({
           onOpenPrivacyNotice={() => navigation.navigate('Document', { documentId: 'privacy' })}
         />
       )}
-      <ChildSection form={form} />
+      <ChildSection form={form} nicknameRef={nicknameRef} birthYearRef={birthYearRef} />
       <ReadingSection
         dailyTargetMin={form.values.dailyTargetMin}
         level={form.values.level}
@@ -108,7 +110,7 @@ export function ProfileEditorScreen({
         isSpeedAndLevelHidden={form.values.isSpeedAndLevelHidden}
         applyEdits={form.applyEdits}
       />
-      <PetSection form={form} />
+      <PetSection form={form} petNameRef={petNameRef} />
       {child && <DeleteProfileButton child={child} />}
       {leaveConfirmation.isConfirming && (
         <AppDialog

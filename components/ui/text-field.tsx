@@ -1,4 +1,11 @@
-import { type ReactElement, type Ref, useEffect, useRef, useState } from 'react';
+import {
+  type ReactElement,
+  type Ref,
+  useEffect,
+  useImperativeHandle,
+  useRef,
+  useState,
+} from 'react';
 import { TextInput, type TextInputProps, View } from 'react-native';
 
 import { AppText } from '@/components/ui/app-text';
@@ -9,22 +16,29 @@ import { useAnnouncement } from '@/hooks/use-announcement';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useRequiredContext } from '@/hooks/use-required-context';
 
+export interface TextFieldHandle {
+  /** Focuses the field and scrolls it into view, even if it already has the focus. */
+  focus(): void;
+}
+
 interface TextFieldProps extends Omit<TextInputProps, 'onFocus' | 'onBlur'> {
   label: string;
   errorMessage?: string;
-  ref?: Ref<TextInput>;
+  ref?: Ref<TextFieldHandle>;
 }
 
 export function TextField({
   label,
   errorMessage,
   style,
+  ref,
   ...inputProps
 }: TextFieldProps): ReactElement {
   const { colors, colorScheme } = useAppTheme();
   const [isFocused, setIsFocused] = useState(false);
   const validBorderColor = isFocused ? colors.primaryText : colors.fieldBorder;
   const containerRef = useRef<View>(null);
+  const inputRef = useRef<TextInput>(null);
   const scrollToField = useRequiredContext(ScrollToFieldContext, 'ScrollToFieldContext');
 
   // `errorMessage` is a dependency because it changes the height of the field.
@@ -32,10 +46,18 @@ export function TextField({
     if (isFocused && containerRef.current) scrollToField(containerRef.current);
   }, [isFocused, errorMessage, scrollToField]);
 
+  useImperativeHandle(ref, () => ({
+    focus() {
+      inputRef.current?.focus();
+      if (containerRef.current) scrollToField(containerRef.current);
+    },
+  }));
+
   return (
     <View ref={containerRef} className="gap-1.5">
       <AppText variant="labelBold">{label}</AppText>
       <TextInput
+        ref={inputRef}
         accessibilityLabel={label}
         accessibilityHint={errorMessage}
         placeholderTextColor={colors.muted}

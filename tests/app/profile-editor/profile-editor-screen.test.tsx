@@ -1,5 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { AccessibilityInfo, ScrollView, View } from 'react-native';
+import { ScrollView, TextInput, View } from 'react-native';
 
 import { openDashboard } from '@/tests/support/dashboard-actions';
 import { renderApp } from '@/tests/support/render-app';
@@ -135,11 +135,21 @@ test('records an edited level with reason parent', async () => {
   });
 });
 
-test('announces a changed level', async () => {
+test('focuses the first invalid field on Save', async () => {
   await openNewProfile();
+
+  await saveProfile('Mia', '');
+
+  const focusedInput = TextInput.prototype.focus.mock.contexts.at(-1);
+  expect(focusedInput.props.accessibilityLabel).toBe('Birth year');
+});
+
+test('announces a changed level', async () => {
+  const { screenReader } = await openNewProfile();
+  const announceMessage = jest.spyOn(screenReader, 'announceMessage');
   await tapControl('Increase: Starting level');
 
-  expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith('Level 2');
+  expect(announceMessage).toHaveBeenLastCalledWith('Level 2', { isQueued: false });
 });
 
 test('centers the focused pet name when the keyboard shrinks the viewport', async () => {
