@@ -54,7 +54,9 @@ export function CodeStep({ flow, resendAt, isResend, errorBanner }: CodeStepProp
         onChangeText={flow.changeCode}
         errorMessage={isFieldError ? t(`signIn.errors.${errorKind}`) : undefined}
         inputMode="numeric"
-        autoComplete="one-time-code"
+        // On Android, `one-time-code` would make autofill wait for an SMS.
+        autoComplete="email-otp"
+        textContentType="oneTimeCode"
         style={{
           fontFamily: fontFamilies.uiBold,
           fontSize: 24,

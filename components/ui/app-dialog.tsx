@@ -86,6 +86,7 @@ export function AppDialog({
             hasBottomDivider={!isDestructive}
             style={styles.scrollView}
             contentContainerStyle={styles.content}
+            keyboardShouldPersistTaps="handled"
             alwaysBounceVertical={false}
             persistentScrollbar
           >

@@ -1,6 +1,9 @@
 import { Children, type ReactElement, type ReactNode, useState } from 'react';
 import { type LayoutChangeEvent, View } from 'react-native';
 
+/** Yoga rounds each edge to a physical pixel, which changes a width by up to one point. */
+const ROUNDING_TOLERANCE = 1;
+
 interface ChipGridProps {
   accessibilityLabel: string;
   /** The grid has fewer columns when its widest chip needs more width. */
@@ -32,13 +35,13 @@ export function ChipGrid({
     chipCount - fullWidthChipCount,
     Math.min(maxColumnCount, Math.floor(rowWidth / maxIntrinsicWidth)),
   );
-  // One point of slack keeps pixel rounding from wrapping the last column.
-  const columnWidth = Math.max(rowWidth - 1, 0) / columnCount;
+  const columnWidth = Math.max(rowWidth - ROUNDING_TOLERANCE, 0) / columnCount;
 
   function measureCell({ nativeEvent }: LayoutChangeEvent): void {
     const { width } = nativeEvent.layout;
     // A cell reports its intrinsic width only when that exceeds `columnWidth`.
-    if (width > columnWidth + 0.5) setMaxIntrinsicWidth((previous) => Math.max(previous, width));
+    if (width > columnWidth + ROUNDING_TOLERANCE)
+      setMaxIntrinsicWidth((previous) => Math.max(previous, width));
   }
 
   return (

@@ -1,6 +1,17 @@
-import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
+import {
+  AndroidHaptics,
+  impactAsync,
+  ImpactFeedbackStyle,
+  performAndroidHapticsAsync,
+} from 'expo-haptics';
 import { type ReactElement, type ReactNode, useState } from 'react';
-import { Pressable, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
+import {
+  Platform,
+  Pressable,
+  type PressableProps,
+  type StyleProp,
+  type ViewStyle,
+} from 'react-native';
 
 export interface TouchableProps extends Omit<
   PressableProps,
@@ -16,6 +27,13 @@ export interface TouchableProps extends Omit<
 
 const DEFAULT_PRESSED_STYLE: ViewStyle = { opacity: 0.7 };
 
+function playTapHaptic(): Promise<void> {
+  // On Android, impactAsync runs the vibration motor and ignores the touch feedback setting.
+  return Platform.OS === 'android'
+    ? performAndroidHapticsAsync(AndroidHaptics.Virtual_Key)
+    : impactAsync(ImpactFeedbackStyle.Light);
+}
+
 /** The base of every control: it requires a label, shows the press and plays a light haptic. */
 export function Touchable({
   role = 'button',
@@ -28,7 +46,7 @@ export function Touchable({
   const [isPressed, setIsPressed] = useState(false);
 
   function handlePress(): void {
-    void impactAsync(ImpactFeedbackStyle.Light);
+    void playTapHaptic();
     onPress();
   }
 
