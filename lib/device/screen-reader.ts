@@ -4,6 +4,6 @@ import type { HostInstance } from 'react-native';
 export interface ScreenReader {
   isEnabled(): boolean;
   /** With `isQueued`, VoiceOver first finishes what it is saying. */
-  announce(message: string, options: { isQueued: boolean }): void;
+  announceMessage(message: string, options: { isQueued: boolean }): void;
   moveFocus(view: HostInstance): void;
 }
