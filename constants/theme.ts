@@ -35,7 +35,7 @@ export const colorTokens = {
   warning: { light: '#F59E0B', dark: '#FBBF24' },
   warningFill: { light: '#B45309', dark: '#B45309' },
   warningEdge: { light: '#7C3906', dark: '#7C3906' },
-  warningText: { light: '#B45309', dark: '#FBBF24' },
+  warningText: { light: '#A84D08', dark: '#FBBF24' },
   warningTint: { light: '#FEF7EB', dark: '#282113' },
   warningBorder: { light: '#FCE2B6', dark: '#54431A' },
 

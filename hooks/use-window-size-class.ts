@@ -3,7 +3,7 @@ import { useWindowDimensions } from 'react-native';
 import { layout } from '@/constants/theme';
 
 /** The window width, divided by the font scale, that a row of text and icons needs. */
-const MIN_REGULAR_WIDTH = 250;
+const MIN_REGULAR_WIDTH = 260;
 
 interface WindowSizeClass {
   /** The system font scale leaves no room for icons beside text. */

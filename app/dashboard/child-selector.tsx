@@ -5,7 +5,6 @@ import { useWindowDimensions, View } from 'react-native';
 import { Avatar } from '@/components/ui/avatar';
 import { Chip } from '@/components/ui/chip';
 import { IconButton } from '@/components/ui/icon-button';
-import { Touchable } from '@/components/ui/touchable';
 import { layout } from '@/constants/theme';
 import { useContentWidth } from '@/hooks/use-content-width';
 import { useFamilyStore } from '@/hooks/use-stores';
@@ -40,28 +39,16 @@ export function ChildSelector({
   return (
     <View className="flex-row items-start gap-2 pb-2">
       <View className="flex-1 flex-row flex-wrap items-center gap-2">
-        {children.map(({ id, profile }) =>
-          areAllNamesShown || id === selectedChildId ? (
-            <Chip
-              key={id}
-              label={profile.nickname}
-              leading={<Avatar avatarId={profile.avatarId} size={24} />}
-              isSelected={id === selectedChildId}
-              onPress={() => onSelect(id)}
-            />
-          ) : (
-            <Touchable
-              key={id}
-              role="radio"
-              aria-checked={false}
-              accessibilityLabel={profile.nickname}
-              onPress={() => onSelect(id)}
-              className="h-12 w-12 items-center justify-center rounded-full border border-border"
-            >
-              <Avatar avatarId={profile.avatarId} size={28} />
-            </Touchable>
-          ),
-        )}
+        {children.map(({ id, profile }) => (
+          <Chip
+            key={id}
+            label={profile.nickname}
+            leading={<Avatar avatarId={profile.avatarId} size={24} />}
+            isLabelHidden={!areAllNamesShown && id !== selectedChildId}
+            isSelected={id === selectedChildId}
+            onPress={() => onSelect(id)}
+          />
+        ))}
       </View>
       <IconButton
         icon="account-edit"

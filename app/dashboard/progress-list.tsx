@@ -27,6 +27,7 @@ import {
 } from '@/components/progress/history-states';
 import { type PeriodDayCount, PeriodSelector } from '@/components/progress/period-selector';
 import { CONTENT_COLUMN_STYLE } from '@/components/ui/content-column';
+import { ScrollDivider } from '@/components/ui/scroll-divider';
 import { usePeriodRecords } from '@/hooks/use-period-records';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
 import { hasValidWpm, selectDoneSessions } from '@/lib/domain/reading/session-statistics';
@@ -117,7 +118,7 @@ export function ProgressList({ child }: { child: ChildSnapshot }): ReactElement 
 
   return (
     <>
-      {hasContentAbove && <View className="z-10 -mb-px h-px bg-border" />}
+      {hasContentAbove && <ScrollDivider edge="top" />}
       <FlatList
         testID="progress-list"
         data={period && !hasFailed ? selectCards(period.sessions, hasHistory) : []}

@@ -13,7 +13,6 @@ import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SectionCard } from '@/components/ui/section-card';
 import { TintedCard } from '@/components/ui/tinted-card';
-import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { FREE_DAILY_PASSAGE_LIMIT } from '@/lib/domain/reading/free-limit';
 
@@ -47,8 +46,7 @@ function TextSections({
 
 export function DocumentScreen({ navigation, route }: ParentScreenProps<'Document'>): ReactElement {
   const { t } = useTranslation();
-  const isNarrow = useIsNarrowLayout();
-  const { isTablet } = useWindowSizeClass();
+  const { isNarrow, isTablet } = useWindowSizeClass();
   const { documentId } = route.params;
 
   return (

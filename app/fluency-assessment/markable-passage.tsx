@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import { AppText } from '@/components/ui/app-text';
+import { Touchable } from '@/components/ui/touchable';
 import type { PageWord, TextPage } from '@/lib/domain/reading/pagination';
 
 /** Above this scale, a small phone shows too few words to read without scrolling. */
@@ -11,7 +12,8 @@ const MAX_FONT_SCALE = 1.5;
 
 interface MarkableWordProps {
   word: PageWord;
-  accessibilityLabel: string;
+  /** The word and its marks, in the interface language. Undefined for an unmarked word. */
+  markLabel: string | undefined;
   isMisread: boolean;
   isLast: boolean;
   isUnread: boolean;
@@ -20,7 +22,7 @@ interface MarkableWordProps {
 
 const MarkableWord = memo(function MarkableWord({
   word,
-  accessibilityLabel,
+  markLabel,
   isMisread,
   isLast,
   isUnread,
@@ -29,22 +31,25 @@ const MarkableWord = memo(function MarkableWord({
   const textColor = isUnread ? 'muted' : 'foreground';
 
   return (
-    <AppText
-      role="button"
-      accessibilityLabel={accessibilityLabel}
-      accessibilityLanguage="en-US"
-      variant="reading"
-      maxFontSizeMultiplier={MAX_FONT_SCALE}
-      color={isLast ? 'onFill' : textColor}
+    // Not a pressable Text, whose VoiceOver activation point is stale after a scroll.
+    <Touchable
+      accessibilityLabel={markLabel ?? word.token.text}
+      accessibilityLanguage={markLabel === undefined ? 'en-US' : undefined}
       onPress={() => onPress(word.tokenIndex)}
       className={clsx(
-        'overflow-hidden rounded-lg px-1 py-1',
-        isMisread && 'line-through',
+        'max-w-full rounded-lg p-1',
         isLast ? 'bg-primary' : isMisread && 'bg-highlight',
       )}
     >
-      {word.displayText}
-    </AppText>
+      <AppText
+        variant="reading"
+        maxFontSizeMultiplier={MAX_FONT_SCALE}
+        color={isLast ? 'onFill' : textColor}
+        className={clsx(isMisread && 'line-through')}
+      >
+        {word.displayText}
+      </AppText>
+    </Touchable>
   );
 });
 
@@ -75,7 +80,7 @@ export function MarkablePassage({
       <MarkableWord
         key={word.tokenIndex}
         word={word}
-        accessibilityLabel={label}
+        markLabel={isMisread || isLast ? label : undefined}
         isMisread={isMisread}
         isLast={isLast}
         isUnread={isUnread}

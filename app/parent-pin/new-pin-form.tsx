@@ -9,7 +9,7 @@ import { DigitKeypad } from '@/components/ui/digit-keypad';
 import { KeypadPrompt } from '@/components/ui/keypad-prompt';
 import { PinIndicator } from '@/components/ui/pin-indicator';
 import { useAnnouncement } from '@/hooks/use-announcement';
-import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { useShakeAnimation } from '@/hooks/use-shake-animation';
 import { PIN_LENGTH } from '@/lib/domain/account/parent-gate';
 
@@ -25,7 +25,7 @@ interface NewPinFormProps {
 /** Asks for a PIN twice, and calls `onSubmit` when both entries match. */
 export function NewPinForm({ hasStorageError, onSubmit }: NewPinFormProps): ReactElement {
   const { t } = useTranslation();
-  const isNarrow = useIsNarrowLayout();
+  const { isNarrow } = useWindowSizeClass();
   const { shakeStyle, startShake } = useShakeAnimation();
   const [step, setStep] = useState<FormStep>({ kind: 'choose' });
   const [digits, setDigits] = useState('');

@@ -8,13 +8,13 @@ import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { Picture } from '@/components/ui/picture';
 import { Touchable } from '@/components/ui/touchable';
-import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { useSubscriptionStore } from '@/hooks/use-stores';
 import { FREE_DAILY_PASSAGE_LIMIT } from '@/lib/domain/reading/free-limit';
 
 export function PlanCard({ onPress }: { onPress(): void }): ReactElement {
   const { t } = useTranslation();
-  const isNarrow = useIsNarrowLayout();
+  const { isNarrow } = useWindowSizeClass();
   const entitlementActive = useSubscriptionStore((state) => state.entitlementActive);
   const plan = entitlementActive ? 'paid' : 'free';
   const name = t(`settings.plans.${plan}.name`);

@@ -14,7 +14,6 @@ import { AppDialog } from '@/components/ui/app-dialog';
 import { Picture, type PictureData } from '@/components/ui/picture';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { TextButton } from '@/components/ui/text-button';
-import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 const FAILURE_PICTURES: Record<CheckoutFailure, PictureData> = {
@@ -32,7 +31,7 @@ interface CheckoutViewProps {
 /** The offer. It unmounts when the entitlement activates, which discards its request state. */
 export function CheckoutView({ header, children }: CheckoutViewProps): ReactElement {
   const { t } = useTranslation();
-  const isNarrow = useIsNarrowLayout();
+  const { isNarrow } = useWindowSizeClass();
   const { offerState, activeRequest, failure, isPurchasePending, ...checkout } = useCheckout();
   const { isShort } = useWindowSizeClass();
   // The banner must not push the price out of view of the purchase button.

@@ -4,10 +4,10 @@ import { View } from 'react-native';
 import type { Report } from '@/app/teacher-report/build-report';
 import { AppText } from '@/components/ui/app-text';
 import { TintedCard } from '@/components/ui/tinted-card';
-import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 export function ReportDocument({ report }: { report: Report }): ReactElement {
-  const isNarrow = useIsNarrowLayout();
+  const { isNarrow } = useWindowSizeClass();
 
   return (
     <TintedCard className="overflow-hidden">

@@ -6,7 +6,7 @@ import { OutlinedPicture } from '@/components/illustrations/outlined-picture';
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import { findBundledPassage } from '@/content/bundled-passages';
 import { findPicture } from '@/content/pictures';
-import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 interface SessionThumbnailProps {
   passageId: string;
@@ -15,7 +15,7 @@ interface SessionThumbnailProps {
 
 /** The main cover picture. A session record has no cover, so a generated passage gets a book. */
 export function SessionThumbnail({ passageId, size }: SessionThumbnailProps): ReactElement | null {
-  if (useIsNarrowLayout()) return null;
+  if (useWindowSizeClass().isNarrow) return null;
   const pictureId = findBundledPassage(passageId)?.cover.pictureIds[0];
   const picture = pictureId === undefined ? undefined : findPicture(pictureId);
 

@@ -10,6 +10,8 @@ interface ChipProps {
   onPress(): void;
   /** Drawn before the label, such as an avatar. */
   leading?: ReactElement;
+  /** Shows only `leading`; a screen reader still gets the label. */
+  isLabelHidden?: boolean;
   /** `radio` for one of several; `checkbox` for a filter that toggles. */
   role?: 'radio' | 'checkbox';
 }
@@ -19,6 +21,7 @@ export function Chip({
   isSelected,
   onPress,
   leading,
+  isLabelHidden = false,
   role = 'radio',
 }: ChipProps): ReactElement {
   return (
@@ -31,19 +34,22 @@ export function Chip({
         'min-h-12 min-w-12 max-w-full flex-row items-center justify-center gap-2 rounded-full',
         // The thicker border marks the selection without color; the padding keeps the width.
         isSelected
-          ? 'border-2 border-primaryText bg-primaryTint px-[15px]'
-          : 'border border-border bg-background px-4',
+          ? 'border-2 border-primaryText bg-primaryTint'
+          : 'border border-border bg-background',
+        !isLabelHidden && (isSelected ? 'px-[15px]' : 'px-4'),
       )}
     >
       {leading}
-      <AppText
-        variant="labelBold"
-        color={isSelected ? 'primaryText' : 'foreground'}
-        maxFontSizeMultiplier={1.5}
-        className="shrink text-center"
-      >
-        {label}
-      </AppText>
+      {!isLabelHidden && (
+        <AppText
+          variant="labelBold"
+          color={isSelected ? 'primaryText' : 'foreground'}
+          maxFontSizeMultiplier={1.5}
+          className="shrink text-center"
+        >
+          {label}
+        </AppText>
+      )}
     </Touchable>
   );
 }

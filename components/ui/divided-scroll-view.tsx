@@ -1,5 +1,7 @@
 import { type ReactElement, type Ref, useRef, useState } from 'react';
-import { ScrollView, type ScrollViewProps, View } from 'react-native';
+import { ScrollView, type ScrollViewProps } from 'react-native';
+
+import { ScrollDivider } from '@/components/ui/scroll-divider';
 
 /** Absorbs the rounding of layout to whole pixels. */
 const OFFSET_TOLERANCE = 1;
@@ -34,12 +36,9 @@ export function DividedScrollView({
     setHasContentBelow(contentHeight - viewportHeight - offset > OFFSET_TOLERANCE);
   }
 
-  // The negative margins keep a divider from resizing the viewport when it appears.
   return (
     <>
-      {hasTopDivider && hasContentAbove && (
-        <View testID="top-divider" className="z-10 -mb-px h-px bg-border" />
-      )}
+      {hasTopDivider && hasContentAbove && <ScrollDivider edge="top" />}
       <ScrollView
         {...scrollViewProps}
         scrollEventThrottle={16}
@@ -50,9 +49,7 @@ export function DividedScrollView({
           onLayout?.(event);
         }}
       />
-      {hasBottomDivider && hasContentBelow && (
-        <View testID="bottom-divider" className="-mt-px h-px bg-border" />
-      )}
+      {hasBottomDivider && hasContentBelow && <ScrollDivider edge="bottom" />}
     </>
   );
 }

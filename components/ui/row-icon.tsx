@@ -4,12 +4,12 @@ import { View } from 'react-native';
 import { Icon, type IconName } from '@/components/ui/icon';
 import type { Accent } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
-import { useIsNarrowLayout } from '@/hooks/use-is-narrow-layout';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 /** The decorative icon that leads a row. A narrow layout gives its width to the text. */
 export function RowIcon({ name, accent }: { name: IconName; accent: Accent }): ReactElement | null {
   const { colors } = useAppTheme();
-  if (useIsNarrowLayout()) return null;
+  if (useWindowSizeClass().isNarrow) return null;
 
   return (
     <View

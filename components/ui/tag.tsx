@@ -19,8 +19,8 @@ export function Tag({ label, accent, icon, size = 'large' }: TagProps): ReactEle
 
   return (
     <View
-      className="max-w-full flex-row items-center gap-1 rounded-xl px-2 py-0.5"
-      style={{ backgroundColor: colors[`${accent}Tint`] }}
+      className="max-w-full flex-row items-center gap-1 rounded-xl border px-[7px] py-px"
+      style={{ backgroundColor: colors[`${accent}Tint`], borderColor: colors[`${accent}Border`] }}
     >
       {icon && <Icon name={icon} size={16} color={`${accent}Text`} />}
       <AppText

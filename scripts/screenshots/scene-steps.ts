@@ -1,7 +1,10 @@
 import { buildChildRecords, CHILD_ID } from '@/dev/record-builders';
 import type { Scenario } from '@/dev/scenario';
+import { DOUBLE_TAP_GUARD_MS } from '@/hooks/use-double-tap-guard';
 import type { SceneContext } from '@/scripts/screenshots/scene';
 import type { SyncRecord } from '@/shared/api-types';
+
+const MAX_SCROLL_ATTEMPT_COUNT = 10;
 
 export type Step = (context: SceneContext) => Promise<void>;
 
@@ -41,8 +44,14 @@ export async function tapAtPageEnd(
   { page, tapControl }: SceneContext,
   label: string,
 ): Promise<void> {
-  await page.waitForTimeout(500);
+  const button = page.getByLabel(label, { exact: true }).filter({ visible: true }).last();
   await page.mouse.move(160, 300);
-  await page.mouse.wheel(0, 10_000);
+  // A page renders in two passes, so its end can move after the first scroll.
+  for (let attemptCount = 0; attemptCount < MAX_SCROLL_ATTEMPT_COUNT; attemptCount += 1) {
+    await page.mouse.wheel(0, 10_000);
+    await page.waitForTimeout(DOUBLE_TAP_GUARD_MS);
+    if (await button.isVisible()) break;
+  }
+  await page.waitForTimeout(DOUBLE_TAP_GUARD_MS);
   await tapControl(label);
 }
