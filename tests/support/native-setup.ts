@@ -1,3 +1,4 @@
+import { Dimensions } from 'react-native';
 import { setUpTests } from 'react-native-reanimated';
 
 jest.mock(
@@ -6,6 +7,9 @@ jest.mock(
 );
 
 setUpTests();
+
+// React Native's default test window is as wide as a tablet and has a font scale of 2.
+beforeEach(() => Dimensions.set({ window: { width: 390, height: 844, scale: 3, fontScale: 1 } }));
 
 // The test renderer has no native view tags, which the bottom sheet reports each time it opens.
 const logWarning = console.warn;
