@@ -34,6 +34,12 @@ export const VARIANTS: Variant[] = [
     viewport: { width: 820, height: 1180 },
     safeAreaInsets: { top: 24, bottom: 20 },
   },
+  {
+    ...PHONE,
+    name: 'landscape',
+    viewport: { width: 1180, height: 820 },
+    safeAreaInsets: { top: 24, bottom: 20 },
+  },
   { ...PHONE, name: 'french', language: 'fr', hasLongNames: true },
   { ...PHONE, name: 'spanish', language: 'es' },
 ];
