@@ -7,6 +7,7 @@ export interface FakeSpeechEngine extends SpeechEngine {
   readonly queue: Utterance[];
   emitWordBoundary(charIndex: number): void;
   finishUtterance(): void;
+  failUtterance(): void;
 }
 
 /** A silent engine that calls back only when told to. */
@@ -24,5 +25,6 @@ export function createFakeSpeechEngine(): FakeSpeechEngine {
     stop: () => queue.splice(0).forEach((utterance) => utterance.onAbort()),
     emitWordBoundary: (charIndex) => queue[0]?.onWordBoundary(charIndex),
     finishUtterance: () => queue.shift()?.onDone(),
+    failUtterance: () => queue.shift()?.onError(),
   };
 }

@@ -1,7 +1,7 @@
 import mobilePhone from '@iconify-icons/fluent-emoji-flat/mobile-phone-with-arrow';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { StateMessage } from '@/components/feedback/state-message';
 import { Confetti } from '@/components/illustrations/confetti';
@@ -24,9 +24,11 @@ export function PlacementCompletion({ onContinue }: { onContinue(): void }): Rea
       }
       footer={<ActionButton label={t('placementTest.openGate')} icon="lock" onPress={onContinue} />}
     >
-      {/* Ends above the text. */}
-      <View className="absolute left-0 right-0 top-0 h-[55%]">
-        <Confetti />
+      <View pointerEvents="none" style={StyleSheet.absoluteFill}>
+        {/* Ends above the text. */}
+        <View className="h-[55%]">
+          <Confetti />
+        </View>
       </View>
       <StateMessage picture={mobilePhone} expression="joyful" title={title} message={message} />
     </ScreenLayout>

@@ -18,6 +18,7 @@ import { SpeakerButton } from '@/components/ui/speaker-button';
 import { TextButton } from '@/components/ui/text-button';
 import { PAGE_TINTS } from '@/constants/page-tints';
 import { getBundledPassages } from '@/content/bundled-passages';
+import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useServices } from '@/hooks/use-services';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
@@ -75,6 +76,7 @@ export function PlacementPassage({
   const [selectedIndexes, setSelectedIndexes] = useState<number[]>([]);
   const [hasTextBelow, setHasTextBelow] = useState(false);
   const pageRef = useRef<PassagePageHandle>(null);
+  const firstParagraphRef = useAccessibilityFocus<View>(isReading);
   const quizItem = isReading ? undefined : quizItems[answerResults.length];
   const progress =
     (passageIndex + (answerResults.length + 1) / (quizItems.length + 1)) / MAX_PLACEMENT_PASSAGES;
@@ -160,6 +162,7 @@ export function PlacementPassage({
       ) : (
         <PassagePage
           ref={pageRef}
+          firstParagraphRef={firstParagraphRef}
           page={page}
           settings={settings}
           heading={<PassageHeading passage={passage} />}

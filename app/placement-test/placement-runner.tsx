@@ -2,6 +2,8 @@ import mobilePhone from '@iconify-icons/fluent-emoji-flat/mobile-phone-with-arro
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { EscapeBoundary } from '@/app/navigation/session-guard/escape-boundary';
+import { TouchTracker } from '@/app/navigation/session-guard/touch-tracker';
 import { PlacementCompletion } from '@/app/placement-test/placement-completion';
 import { PlacementPassage } from '@/app/placement-test/placement-passage';
 import { AppDialog } from '@/components/ui/app-dialog';
@@ -36,19 +38,27 @@ export function PlacementRunner({
   const resumeTest = (): void => setIsConfirmingExit(false);
   useBackHandler(test.nextLevel === null ? finishTest : requestExit);
 
-  if (test.nextLevel === null) return <PlacementCompletion onContinue={finishTest} />;
+  if (test.nextLevel === null) {
+    return (
+      <EscapeBoundary onEscape={finishTest}>
+        <PlacementCompletion onContinue={finishTest} />
+      </EscapeBoundary>
+    );
+  }
 
   return (
-    <>
-      <PlacementPassage
-        key={test.passageCount}
-        level={test.nextLevel}
-        passageIndex={test.passageCount}
-        age={age}
-        child={child}
-        onFinish={(hasPassed) => setTest(recordPassageResult(test, hasPassed))}
-        onClose={requestExit}
-      />
+    <EscapeBoundary onEscape={requestExit}>
+      <TouchTracker>
+        <PlacementPassage
+          key={test.passageCount}
+          level={test.nextLevel}
+          passageIndex={test.passageCount}
+          age={age}
+          child={child}
+          onFinish={(hasPassed) => setTest(recordPassageResult(test, hasPassed))}
+          onClose={requestExit}
+        />
+      </TouchTracker>
       {isConfirmingExit && (
         <AppDialog
           isSpoken
@@ -71,6 +81,6 @@ export function PlacementRunner({
           ]}
         />
       )}
-    </>
+    </EscapeBoundary>
   );
 }

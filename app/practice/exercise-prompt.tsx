@@ -1,15 +1,16 @@
 import { clsx } from 'clsx';
-import type { ReactElement } from 'react';
+import { type ReactElement, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { AnimatedPet } from '@/components/pet/animated-pet';
 import type { PetAppearance } from '@/components/pet/pet-appearance';
 import { buildPetRig, projectPoint } from '@/components/pet/pet-rig';
+import { ReadingText } from '@/components/reading/reading-text';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
-import { useAnnouncement } from '@/hooks/use-announcement';
+import { useServices } from '@/hooks/use-services';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 const PET_EXPRESSIONS_BY_STATUS = {
@@ -21,6 +22,8 @@ const PET_EXPRESSIONS_BY_STATUS = {
 /** The height of everything on the screen except the pet. */
 const RESERVED_HEIGHTS = { phone: 570, tablet: 690 };
 const MIN_PET_SIZE = 102;
+/** Relative to the pet's size. Yoga would resolve a percentage against the available height. */
+const GROUND_TOP_RATIO = 0.78;
 /** The rig's y of the top of the ears and horns, and of the tallest hat. */
 const HEAD_TOP_Y = { bare: 6, hat: -22 };
 
@@ -34,6 +37,8 @@ interface ExercisePromptProps {
   status: keyof typeof PET_EXPRESSIONS_BY_STATUS;
   exerciseIndex: number;
   pet: PetAppearance;
+  /** The exercise's word, when the speech engine cannot say it. */
+  printedWord?: string;
   onSpeakWord(): void;
 }
 
@@ -42,9 +47,11 @@ export function ExercisePrompt({
   status,
   exerciseIndex,
   pet,
+  printedWord,
   onSpeakWord,
 }: ExercisePromptProps): ReactElement {
   const { t } = useTranslation();
+  const { screenReader } = useServices();
   const { width, height } = useWindowDimensions();
   const { isShort, isTablet } = useWindowSizeClass();
   const availableHeight = height - RESERVED_HEIGHTS[isTablet ? 'tablet' : 'phone'];
@@ -52,7 +59,12 @@ export function ExercisePrompt({
   const isSolved = status === 'solved';
   const phoneVariant = isShort ? 'bodyBold' : 'heading';
   const prompt = t(`practice.prompts.${status}`);
-  useAnnouncement(prompt);
+  // The other prompts appear while the speech engine says the word.
+  const announcement = isSolved ? prompt : printedWord && `${prompt}: ${printedWord}`;
+
+  useEffect(() => {
+    if (announcement) screenReader.announceMessage(announcement, { isQueued: true });
+  }, [announcement, screenReader]);
 
   return (
     <View
@@ -65,7 +77,7 @@ export function ExercisePrompt({
       <View style={{ marginTop: isShort ? 0 : -calculateHeadroom(pet, petSize) }}>
         <View
           className={isSolved ? 'bg-successBorder' : 'bg-primaryBorder'}
-          style={styles.ground}
+          style={[styles.ground, { top: petSize * GROUND_TOP_RATIO }]}
         />
         <AnimatedPet
           {...pet}
@@ -76,7 +88,7 @@ export function ExercisePrompt({
       </View>
       <View
         className={clsx(
-          'items-center rounded-sheet bg-background',
+          'items-center justify-center rounded-sheet bg-background',
           isShort ? 'flex-1 gap-1 px-1 py-2' : 'w-full max-w-[400px] flex-row gap-3 p-3',
         )}
       >
@@ -93,16 +105,28 @@ export function ExercisePrompt({
           containerClassName="h-[76px]"
           className="h-[72px] w-[72px] items-center justify-center"
         >
-          <Icon name="ear-hearing" size={40} color="onFill" />
+          <Icon name={printedWord ? 'volume-off' : 'ear-hearing'} size={40} color="onFill" />
         </RaisedTouchable>
-        <AppText
-          role="heading"
-          variant={isTablet ? 'title' : phoneVariant}
-          maxFontSizeMultiplier={1.3}
-          className={clsx('text-center', !isShort && 'flex-1')}
-        >
-          {prompt}
-        </AppText>
+        <View className={isShort ? 'self-stretch' : 'flex-1'}>
+          <AppText
+            role="heading"
+            variant={isTablet ? 'title' : phoneVariant}
+            maxFontSizeMultiplier={1.3}
+            className="text-center"
+          >
+            {prompt}
+          </AppText>
+          {printedWord && (
+            <ReadingText
+              variant={isShort ? 'readingSmallBold' : 'readingTitle'}
+              color="primaryText"
+              accessibilityLanguage="en-US"
+              className="text-center"
+            >
+              {printedWord}
+            </ReadingText>
+          )}
+        </View>
       </View>
     </View>
   );
@@ -110,7 +134,7 @@ export function ExercisePrompt({
 
 const styles = StyleSheet.create({
   // Larger than the card, which clips it.
-  ground: { position: 'absolute', left: -600, right: -600, top: '78%', height: 600 },
+  ground: { position: 'absolute', left: -600, right: -600, height: 600 },
   tail: {
     position: 'absolute',
     width: 20,
@@ -118,6 +142,6 @@ const styles = StyleSheet.create({
     borderRadius: 3,
     transform: [{ rotate: '45deg' }],
   },
-  leftTail: { left: -7, top: '50%' },
-  bottomTail: { bottom: -8, left: '50%', marginLeft: -10 },
+  leftTail: { left: -7 },
+  bottomTail: { bottom: -8 },
 });

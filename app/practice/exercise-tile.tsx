@@ -1,8 +1,10 @@
 import { clsx } from 'clsx';
 import { type ReactElement, useEffect } from 'react';
+import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
+import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
 import { ReadingText } from '@/components/reading/reading-text';
 import { Icon } from '@/components/ui/icon';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
@@ -33,6 +35,7 @@ export function ExerciseTile({
   isDisabled,
   onPress,
 }: ExerciseTileProps): ReactElement {
+  const { t } = useTranslation();
   const { fill, edge, content } = TILE_COLORS[status];
   const { isTablet } = useWindowSizeClass();
   const { shakeStyle, startShake } = useShakeAnimation();
@@ -46,6 +49,10 @@ export function ExerciseTile({
       <RaisedTouchable
         accessibilityLabel={text}
         accessibilityLanguage="en-US"
+        // Never undefined, for which TalkBack keeps the previous value.
+        aria-valuetext={
+          status === 'rejected' ? t('practice.prompts.rejected', ENGLISH_VOICE_OPTIONS) : ''
+        }
         disabled={isDisabled || status !== 'idle'}
         onPress={onPress}
         isOutlined

@@ -25,7 +25,10 @@ export function ExerciseView({
   pet,
   onSelectTile,
 }: ExerciseViewProps): ReactElement {
-  const speakWord = useExerciseSpeech(exercise, round.rejectedTileIndexes.length);
+  const { hasSpeechFailed, speakWord } = useExerciseSpeech(
+    exercise,
+    round.rejectedTileIndexes.length,
+  );
   const isSolved = isExerciseSolved(round);
   const unsolvedStatus = round.rejectedTileIndexes.length > 0 ? 'rejected' : exercise.kind;
 
@@ -41,6 +44,7 @@ export function ExerciseView({
         status={isSolved ? 'solved' : unsolvedStatus}
         exerciseIndex={round.exerciseIndex}
         pet={pet}
+        printedWord={hasSpeechFailed ? exercise.word : undefined}
         onSpeakWord={speakWord}
       />
       <View className="min-h-[208px] justify-center gap-5">

@@ -5,6 +5,7 @@ import { View } from 'react-native';
 
 import { StreakStars } from '@/app/practice/streak-stars';
 import { useWordGrid, WORD_GRID_GAP } from '@/app/practice/use-word-grid';
+import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
 import { WordPicture } from '@/components/reading/word-picture';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
@@ -31,8 +32,12 @@ const WordCard = memo(function WordCard({ word, correctStreak }: ReviewResult): 
     <RaisedTouchable
       accessibilityLabel={word}
       accessibilityLanguage="en-US"
-      accessibilityHint={t('common.speak')}
-      aria-valuetext={t('practice.stars', { count: correctStreak, total: LEARNED_STREAK })}
+      accessibilityHint={t('common.speak', ENGLISH_VOICE_OPTIONS)}
+      aria-valuetext={t('practice.stars', {
+        ...ENGLISH_VOICE_OPTIONS,
+        count: correctStreak,
+        total: LEARNED_STREAK,
+      })}
       onPress={() => startSpeech({ text: word })}
       isOutlined
       fillColor={fillColor}

@@ -11,6 +11,7 @@ import { Chip } from '@/components/ui/chip';
 import { ChipGrid } from '@/components/ui/chip-grid';
 import { CONTENT_COLUMN_STYLE } from '@/components/ui/content-column';
 import { Picture } from '@/components/ui/picture';
+import { ScrollDivider } from '@/components/ui/scroll-divider';
 import { TintedCard } from '@/components/ui/tinted-card';
 import { useContentWidth } from '@/hooks/use-content-width';
 import { LEARNED_STREAK, type ReviewResult } from '@/lib/domain/words/review-schedule';
@@ -43,6 +44,7 @@ export function WordCollection({
   const { columnCount, visibleRowCount, pictureSize } = useWordGrid();
   const hasChipPictures = useContentWidth() >= MIN_WIDTH_FOR_CHIP_PICTURES;
   const [selectedFilter, setSelectedFilter] = useState<(typeof FILTERS)[number]>();
+  const [hasContentAbove, setHasContentAbove] = useState(false);
   const activeFilter = selectedFilter ?? (learnedWords.length > 0 ? 'learned' : 'inProgress');
   const resultsByFilter = {
     learned: learnedWords.map((word) => ({ word, correctStreak: LEARNED_STREAK })),
@@ -54,48 +56,55 @@ export function WordCollection({
   const emptySlotCount = rowCount * columnCount - results.length;
 
   return (
-    <FlatList
-      data={batches}
-      renderItem={({ item, index }) => (
-        <WordCardGrid
-          results={item}
-          emptySlotCount={index === batches.length - 1 ? emptySlotCount : 0}
-        />
-      )}
-      initialNumToRender={2}
-      maxToRenderPerBatch={1}
-      windowSize={5}
-      contentContainerStyle={styles.content}
-      ListHeaderComponent={
-        <View className="gap-2 pt-1">
-          {header}
-          <ChipGrid accessibilityLabel={t('practice.title')} maxColumnCount={FILTERS.length}>
-            {FILTERS.map((filter) => (
-              <Chip
-                key={filter}
-                label={t(`practice.filters.${filter}`, { total: resultsByFilter[filter].length })}
-                leading={
-                  hasChipPictures ? <Picture icon={FILTER_PICTURES[filter]} size={24} /> : undefined
-                }
-                isSelected={filter === activeFilter}
-                onPress={() => setSelectedFilter(filter)}
-              />
-            ))}
-          </ChipGrid>
-        </View>
-      }
-      ListEmptyComponent={
-        <TintedCard className="grow items-center justify-center gap-3 p-6">
-          <Picture icon={FILTER_PICTURES[activeFilter]} size={pictureSize * 2} />
-          <AppText color="muted" className="text-center">
-            {t(activeFilter === 'learned' ? 'practice.collectionHint' : 'practice.empty.message')}
-          </AppText>
-        </TintedCard>
-      }
-    />
+    <>
+      {hasContentAbove && <ScrollDivider edge="top" />}
+      <FlatList
+        data={batches}
+        renderItem={({ item, index }) => (
+          <WordCardGrid
+            results={item}
+            emptySlotCount={index === batches.length - 1 ? emptySlotCount : 0}
+          />
+        )}
+        initialNumToRender={2}
+        maxToRenderPerBatch={1}
+        windowSize={5}
+        onScroll={({ nativeEvent }) => setHasContentAbove(nativeEvent.contentOffset.y > 0)}
+        contentContainerStyle={styles.content}
+        ListHeaderComponent={
+          <View className="gap-2 pt-1">
+            {header}
+            <ChipGrid accessibilityLabel={t('practice.title')} maxColumnCount={FILTERS.length}>
+              {FILTERS.map((filter) => (
+                <Chip
+                  key={filter}
+                  label={t(`practice.filters.${filter}`, { total: resultsByFilter[filter].length })}
+                  leading={
+                    hasChipPictures ? (
+                      <Picture icon={FILTER_PICTURES[filter]} size={24} />
+                    ) : undefined
+                  }
+                  isSelected={filter === activeFilter}
+                  onPress={() => setSelectedFilter(filter)}
+                />
+              ))}
+            </ChipGrid>
+          </View>
+        }
+        ListEmptyComponent={
+          <TintedCard className="grow items-center justify-center gap-3 p-6">
+            <Picture icon={FILTER_PICTURES[activeFilter]} size={pictureSize * 2} />
+            <AppText color="muted" className="text-center">
+              {t(activeFilter === 'learned' ? 'practice.collectionHint' : 'practice.empty.message')}
+            </AppText>
+          </TintedCard>
+        }
+      />
+      <ScrollDivider edge="bottom" />
+    </>
   );
 }
 
 const styles = StyleSheet.create({
-  content: { ...CONTENT_COLUMN_STYLE, flexGrow: 1, gap: WORD_GRID_GAP, paddingBottom: 4 },
+  content: { ...CONTENT_COLUMN_STYLE, flexGrow: 1, gap: WORD_GRID_GAP, paddingBottom: 12 },
 });

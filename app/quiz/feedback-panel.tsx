@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { type Text, View } from 'react-native';
 
 import { EvidenceCard } from '@/app/quiz/evidence-card';
 import { BottomPanel } from '@/components/reading/bottom-panel';
@@ -9,7 +9,7 @@ import { AppText } from '@/components/ui/app-text';
 import { GuardedButton } from '@/components/ui/guarded-button';
 import { Icon } from '@/components/ui/icon';
 import { SpeakerButton, type SpeechPart } from '@/components/ui/speaker-button';
-import { useAnnouncement } from '@/hooks/use-announcement';
+import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import type { Question } from '@/shared/api-types';
 
 interface FeedbackPanelProps {
@@ -42,7 +42,7 @@ export function FeedbackPanel({
     { text: t('quiz.feedback.evidence'), source: 'interface' },
     { text: evidenceText, source: 'passage' },
   ];
-  useAnnouncement(`${title} ${correction}`);
+  const titleRef = useAccessibilityFocus<Text>();
 
   return (
     <BottomPanel
@@ -65,7 +65,9 @@ export function FeedbackPanel({
           color={`${accent}Text`}
         />
         <AppText
+          ref={titleRef}
           role="heading"
+          accessibilityLabel={isCorrect ? title : `${title} ${correction}`}
           variant="subheading"
           color={`${accent}Text`}
           maxFontSizeMultiplier={1.3}

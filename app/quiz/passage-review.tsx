@@ -10,6 +10,7 @@ import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { PAGE_TINTS } from '@/constants/page-tints';
+import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useBackHandler } from '@/hooks/use-back-handler';
 import { useDeferredActivation } from '@/hooks/use-deferred-activation';
@@ -32,10 +33,11 @@ export function PassageReview({ passage, settings, onClose }: PassageReviewProps
   const page = useMemo(() => buildSinglePage(passage.body), [passage.body]);
   const [tappedWord, setTappedWord] = useState<PageWord | null>(null);
   const helpWord = useDeferredActivation(tappedWord);
+  const firstParagraphRef = useAccessibilityFocus<View>();
   useBackHandler(onClose);
 
   return (
-    <View style={StyleSheet.absoluteFill}>
+    <View collapsable={false} style={StyleSheet.absoluteFill} onAccessibilityEscape={onClose}>
       <ScreenLayout
         isScrollable={false}
         backgroundColor={PAGE_TINTS[settings.pageTint][colorScheme]}
@@ -60,6 +62,7 @@ export function PassageReview({ passage, settings, onClose }: PassageReviewProps
       >
         <PassagePage
           page={page}
+          firstParagraphRef={firstParagraphRef}
           // Searching for an answer needs every line visible.
           settings={{ ...settings, isLineFocusEnabled: false }}
           isVerse={passage.genre === 'poem'}

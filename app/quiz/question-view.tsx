@@ -71,11 +71,14 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
 
   /** The feedback panel shrinks the viewport, which can hide the marked options. */
   function revealOptions(): void {
-    if (answer)
+    if (!answer) return;
+    // Android runs scrollTo before pending mounts, which would clamp it to the previous viewport.
+    requestAnimationFrame(() =>
       scrollViewRef.current?.scrollTo({
         y: optionsOffsetRef.current - CONTENT_GAP,
         animated: false,
-      });
+      }),
+    );
   }
 
   return (

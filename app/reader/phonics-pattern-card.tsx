@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { Touchable } from '@/components/ui/touchable';
@@ -17,7 +18,7 @@ export function PhonicsPatternCard({ pattern }: { pattern: PhonicsPattern }): Re
     <Touchable
       accessibilityLabel={`${pattern.label}: ${examples}`}
       accessibilityLanguage="en-US"
-      accessibilityHint={t('common.speak')}
+      accessibilityHint={t('common.speak', ENGLISH_VOICE_OPTIONS)}
       onPress={() => startSpeech({ text: examples })}
       className="min-h-12 max-w-full flex-row flex-wrap items-center gap-x-2 rounded-control border border-successBorder bg-successTint px-3 py-1.5"
     >

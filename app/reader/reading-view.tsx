@@ -7,6 +7,7 @@ import {
   useRef,
   useState,
 } from 'react';
+import type { View } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 
 import type { SessionViewProps } from '@/app/navigation/session-guard/session-guard';
@@ -22,6 +23,7 @@ import type { PassagePageHandle } from '@/components/reading/passage-page';
 import { WordHelpSheet } from '@/components/reading/word-help-sheet';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { PAGE_TINTS } from '@/constants/page-tints';
+import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { useActiveProfile } from '@/hooks/use-active-profile';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useDeferredActivation } from '@/hooks/use-deferred-activation';
@@ -50,6 +52,7 @@ export function ReadingView({ session, onExit }: SessionViewProps): ReactElement
   const [hasTextBelow, setHasTextBelow] = useState(false);
   const [hasSpokenPrompt] = useState(!isPaused && finishedPassages.size < PROMPTED_PASSAGE_COUNT);
   const pageRef = useRef<PassagePageHandle>(null);
+  const firstParagraphRef = useAccessibilityFocus<View>(pageIndex);
   // A tap's first commit holds the highlight or the new page. The other parts follow.
   const helpWord = useDeferredActivation(tappedWord);
   const deferredPageIndex = useDeferredValue(pageIndex);
@@ -131,6 +134,8 @@ export function ReadingView({ session, onExit }: SessionViewProps): ReactElement
           <ReaderPage
             key={pageIndex}
             ref={pageRef}
+            // A screen reader would speak the focused paragraph over the narration.
+            firstParagraphRef={isNarrating ? undefined : firstParagraphRef}
             passage={passage}
             page={page}
             settings={settings}

@@ -86,7 +86,7 @@ export function TitlePage({ passage, onExit }: TitlePageProps): ReactElement {
             role="heading"
             variant="readingTitle"
             accessibilityLanguage="en-US"
-            className="shrink"
+            className={isNarrow ? 'self-stretch' : 'flex-1'}
           >
             {passage.title}
           </ReadingText>

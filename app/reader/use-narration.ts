@@ -60,7 +60,7 @@ export function useNarration(body: string, pages: readonly TextPage[]): Narratio
       },
       onEnd(reason) {
         narrationStore.setState({ spokenRange: undefined });
-        if (reason === 'aborted') return;
+        if (reason !== 'done') return;
         markNarratedOnce();
         const nextPageIndex = segments[segmentIndex + 1]?.pageIndex ?? segment.pageIndex;
         if (nextPageIndex !== segment.pageIndex) goToPage(nextPageIndex);

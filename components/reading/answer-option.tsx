@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
+import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
 import { ReadingText } from '@/components/reading/reading-text';
 import { useBounceAnimation } from '@/hooks/use-bounce-animation';
 import { AppText } from '@/components/ui/app-text';
@@ -127,9 +128,19 @@ export const AnswerOption = memo(function AnswerOption({
 
   // Never undefined, for which TalkBack keeps the previous value.
   function describeStatus(): string {
-    if (position) return t('quiz.position', { position });
-    if (status === 'incorrect') return t('quiz.selectedAnswer');
-    return status === 'correct' || status === 'revealed' ? t('quiz.correctAnswer') : '';
+    if (position) {
+      const positionText = t('quiz.position', { ...ENGLISH_VOICE_OPTIONS, position });
+      if (status !== 'incorrect') return positionText;
+      const selectionText = t('quiz.selectedPosition', {
+        ...ENGLISH_VOICE_OPTIONS,
+        position: selectedPosition,
+      });
+      return `${positionText}. ${selectionText}`;
+    }
+    if (status === 'incorrect') return t('quiz.selectedAnswer', ENGLISH_VOICE_OPTIONS);
+    return status === 'correct' || status === 'revealed'
+      ? t('quiz.correctAnswer', ENGLISH_VOICE_OPTIONS)
+      : '';
   }
 
   return (
@@ -153,7 +164,10 @@ export const AnswerOption = memo(function AnswerOption({
         ) : (
           <PositionMarker position={position} color={content} />
         )}
-        <View className="shrink justify-center" style={{ minHeight: minLabelHeight }}>
+        <View
+          className={clsx('justify-center', !isNarrow && 'flex-1')}
+          style={{ minHeight: minLabelHeight }}
+        >
           <ReadingText
             variant={isTablet || (isTextLarge && !isNarrow) ? 'reading' : 'readingSmall'}
             color={content}

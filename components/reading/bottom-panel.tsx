@@ -1,8 +1,9 @@
 import type { ReactElement, ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { CONTENT_COLUMN_STYLE } from '@/components/ui/content-column';
+import { DividedScrollView } from '@/components/ui/divided-scroll-view';
 import { type ColorToken, radii } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
 
@@ -11,6 +12,7 @@ interface BottomPanelProps {
   borderColor: ColorToken;
   /** The main button. It stays visible while `children` scroll. */
   action: ReactElement;
+  onAccessibilityEscape?(): void;
   children: ReactNode;
 }
 
@@ -22,6 +24,7 @@ export function BottomPanel({
   color,
   borderColor,
   action,
+  onAccessibilityEscape,
   children,
 }: BottomPanelProps): ReactElement {
   const { colors } = useAppTheme();
@@ -29,19 +32,22 @@ export function BottomPanel({
 
   return (
     <View
+      onAccessibilityEscape={onAccessibilityEscape}
       style={[
         styles.panel,
         { backgroundColor: colors[color], borderColor: colors[borderColor] },
         { marginBottom: -bottom, paddingBottom: bottom },
       ]}
     >
-      <ScrollView
+      <DividedScrollView
+        hasTopDivider
+        hasBottomDivider
         alwaysBounceVertical={false}
         persistentScrollbar
         contentContainerStyle={styles.content}
       >
         {children}
-      </ScrollView>
+      </DividedScrollView>
       <View style={styles.action}>{action}</View>
     </View>
   );

@@ -50,7 +50,7 @@ export function GraphemeRow({ graphemes, silentEIndex }: GraphemeRowProps): Reac
       className="flex-row flex-wrap items-center justify-center gap-x-2 rounded-control border border-border bg-surface px-2 py-1.5"
     >
       {silentEIndex < 0 ? (
-        <AppText variant="readingTitle" className="shrink text-center">
+        <AppText variant="readingTitle" className="flex-1 text-center">
           {graphemes.join(' · ')}
         </AppText>
       ) : (

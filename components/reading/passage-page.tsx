@@ -107,8 +107,9 @@ export function PassagePage({
         onContentSizeChange={(_width, contentHeight) => updateViewport({ contentHeight })}
         onLayout={({ nativeEvent }) => {
           updateViewport({ height: nativeEvent.layout.height });
-          // The word help sheet shrinks the viewport after the highlight has changed.
-          revealHighlight();
+          // The word help sheet shrinks the viewport after the highlight has changed. Android
+          // runs scrollTo before pending mounts, which would clamp it to the previous viewport.
+          if (hasHighlight) requestAnimationFrame(revealHighlight);
         }}
       >
         <View

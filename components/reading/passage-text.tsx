@@ -2,8 +2,10 @@ import { memo, type ReactElement, type Ref, useDeferredValue, useMemo } from 're
 import { StyleSheet, Text, type TextStyle, View } from 'react-native';
 
 import { useTextMetrics } from '@/components/reading/use-text-metrics';
+import { WordActionsView } from '@/components/reading/word-actions-view';
 import { fontFamilies } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
+import { useServices } from '@/hooks/use-services';
 import type {
   PageParagraph,
   PageWord,
@@ -55,12 +57,13 @@ const Word = memo(function Word({
   );
 });
 
-interface ParagraphProps extends Omit<PassageTextProps, 'page' | 'settings'> {
+interface ParagraphProps extends Omit<PassageTextProps, 'page' | 'settings' | 'firstParagraphRef'> {
   paragraph: PageParagraph;
   wordStyles: Record<'plain' | 'wordHighlight' | 'sentenceHighlight', WordStyle>;
   maxWordLength: number;
   /** Words from this token index on are not rendered. */
   endIndex: number;
+  ref?: Ref<View>;
 }
 
 function isInRange({ tokenIndex }: PageWord, range: TokenRange | undefined): boolean {
@@ -76,31 +79,41 @@ const Paragraph = memo(function Paragraph({
   highlight,
   highlightRef,
   onWordPress,
+  ref,
 }: ParagraphProps): ReactElement {
+  const { screenReader } = useServices();
   const isSingleWord = highlight?.firstIndex === highlight?.lastIndex;
   const highlightStyle = isSingleWord ? wordStyles.wordHighlight : wordStyles.sentenceHighlight;
-
-  return (
-    // One accessibility element, so that a screen reader speaks sentences and not single words.
-    <View accessible accessibilityLabel={paragraph.text} accessibilityLanguage="en-US">
-      {paragraph.lines.map((words, lineIndex) => (
-        <View key={lineIndex} style={isVerse ? styles.verseLine : styles.line}>
-          {isVerse && <View style={styles.verseOutdent} />}
-          {words
-            .filter((word) => word.tokenIndex < endIndex)
-            .map((word) => (
-              <Word
-                key={word.tokenIndex}
-                word={word}
-                maxLength={maxWordLength}
-                style={isInRange(word, highlight) ? highlightStyle : wordStyles.plain}
-                textRef={word.tokenIndex === highlight?.firstIndex ? highlightRef : undefined}
-                onPress={onWordPress}
-              />
-            ))}
-        </View>
-      ))}
+  // One accessibility element, so that a screen reader speaks sentences and not single words.
+  const viewProps = {
+    ref,
+    accessible: true,
+    accessibilityLabel: paragraph.text,
+    accessibilityLanguage: 'en-US',
+  };
+  const lines = paragraph.lines.map((words, lineIndex) => (
+    <View key={lineIndex} style={isVerse ? styles.verseLine : styles.line}>
+      {isVerse && <View style={styles.verseOutdent} />}
+      {words
+        .filter((word) => word.tokenIndex < endIndex)
+        .map((word) => (
+          <Word
+            key={word.tokenIndex}
+            word={word}
+            maxLength={maxWordLength}
+            style={isInRange(word, highlight) ? highlightStyle : wordStyles.plain}
+            textRef={word.tokenIndex === highlight?.firstIndex ? highlightRef : undefined}
+            onPress={onWordPress}
+          />
+        ))}
     </View>
+  ));
+
+  if (!onWordPress || !screenReader.isEnabled()) return <View {...viewProps}>{lines}</View>;
+  return (
+    <WordActionsView {...viewProps} words={paragraph.lines.flat()} onWordPress={onWordPress}>
+      {lines}
+    </WordActionsView>
   );
 });
 
@@ -112,6 +125,7 @@ export interface PassageTextProps {
   highlight?: TokenRange;
   /** Receives the first highlighted word. */
   highlightRef?: Ref<Text>;
+  firstParagraphRef?: Ref<View>;
   /** Must keep its identity between renders, or every word re-renders. */
   onWordPress?(word: PageWord): void;
 }
@@ -121,6 +135,7 @@ export const PassageText = memo(function PassageText({
   page,
   settings = DEFAULT_READER_SETTINGS,
   highlight,
+  firstParagraphRef,
   ...paragraphProps
 }: PassageTextProps): ReactElement {
   const { colors } = useAppTheme();
@@ -151,6 +166,7 @@ export const PassageText = memo(function PassageText({
           words.some((word) => word.tokenIndex < endIndex) && (
             <Paragraph
               key={index}
+              ref={index === 0 ? firstParagraphRef : undefined}
               paragraph={paragraph}
               wordStyles={wordStyles}
               maxWordLength={maxWordLength}

@@ -1,12 +1,12 @@
 import { clsx } from 'clsx';
 import { memo, type ReactElement, use } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { type Text, useWindowDimensions, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
 import type { PetAppearance } from '@/components/pet/pet-appearance';
 import { PetFigure } from '@/components/pet/pet-figure';
 import { ReadingText, ReaderSettingsContext } from '@/components/reading/reading-text';
-import { useAnnouncement } from '@/hooks/use-announcement';
+import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { useBounceAnimation } from '@/hooks/use-bounce-animation';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
@@ -36,7 +36,7 @@ export const QuestionPrompt = memo(function QuestionPrompt({
   const petSize = isTablet ? Math.round(height * TABLET_PET_HEIGHT_RATIO) : phonePetSize;
   const isTextSmall = !isTablet && (isCompact || prompt.length > MAX_LARGE_PROMPT_LENGTH);
   const bounceStyle = useBounceAnimation(expression === 'joyful');
-  useAnnouncement(prompt);
+  const promptRef = useAccessibilityFocus<Text>(prompt);
 
   return (
     <View className="flex-row items-center gap-1">
@@ -52,6 +52,7 @@ export const QuestionPrompt = memo(function QuestionPrompt({
         )}
       >
         <ReadingText
+          ref={promptRef}
           role="heading"
           accessibilityLanguage="en-US"
           variant={isTextSmall ? 'readingSmallBold' : 'readingBold'}

@@ -9,6 +9,7 @@ import { WordPicture } from '@/components/reading/word-picture';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
 import { SpeakerButton } from '@/components/ui/speaker-button';
+import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { useBackHandler } from '@/hooks/use-back-handler';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { getWordHelp } from '@/lib/domain/reading/word-help';
@@ -17,11 +18,14 @@ import type { Token } from '@/shared/text/tokenizer';
 
 function SyllableRow({ syllables }: { syllables: string[] }): ReactElement {
   const { t } = useTranslation();
+  const parts = syllables.join(', ');
+  const rowRef = useAccessibilityFocus<View>(parts);
 
   return (
     <View
+      ref={rowRef}
       accessible
-      accessibilityLabel={t('reader.wordHelp.syllables', { parts: syllables.join(', ') })}
+      accessibilityLabel={t('reader.wordHelp.syllables', { parts })}
       className="flex-1 flex-row flex-wrap gap-1.5"
     >
       {syllables.map((syllable, index) => (
@@ -69,6 +73,7 @@ export function WordHelpSheet({
     <BottomPanel
       color="overlay"
       borderColor="border"
+      onAccessibilityEscape={onClose}
       action={
         <>
           {banner}

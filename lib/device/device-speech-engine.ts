@@ -9,7 +9,7 @@ export function createDeviceSpeechEngine(): SpeechEngine {
   );
 
   return {
-    speak({ text, language, rate, onWordBoundary, onDone, onAbort }) {
+    speak({ text, language, rate, onWordBoundary, onDone, onAbort, onError }) {
       Speech.speak(text, {
         language,
         rate,
@@ -18,7 +18,7 @@ export function createDeviceSpeechEngine(): SpeechEngine {
         onBoundary: ({ charIndex }: { charIndex: number }) => onWordBoundary(charIndex),
         onDone,
         onStopped: onAbort,
-        onError: onAbort,
+        onError,
       });
     },
     stop() {

@@ -7,8 +7,9 @@ export interface Utterance {
   /** Receives the offset in `text` of each word as it starts. Some engines never call it. */
   onWordBoundary(charIndex: number): void;
   onDone(): void;
-  /** Called when the engine fails or is interrupted. */
+  /** Called when the engine is interrupted. */
   onAbort(): void;
+  onError(): void;
 }
 
 export interface SpeechEngine {

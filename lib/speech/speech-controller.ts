@@ -2,8 +2,8 @@ import { createStore, type StoreApi } from 'zustand/vanilla';
 
 import type { SpeechEngine } from '@/lib/device/speech-engine';
 
-/** `done` means the text was spoken to its end; `aborted` covers a stop, an error and a timeout. */
-export type SpeechEndReason = 'done' | 'aborted';
+/** `done`: spoken to its end. `aborted`: stopped or replaced. `failed`: an error or a timeout. */
+export type SpeechEndReason = 'done' | 'aborted' | 'failed';
 
 export interface SpeechRequest {
   text: string;
@@ -42,7 +42,7 @@ export function createSpeechController(engine: SpeechEngine): SpeechController {
       const { request, timer } = activeSpeech;
       activeSpeech = null;
       clearTimeout(timer);
-      if (reason === 'aborted') engine.stop();
+      if (reason !== 'done') engine.stop();
       set({ activeOwnerId: null });
       request.onEnd?.(reason);
     }
@@ -54,7 +54,7 @@ export function createSpeechController(engine: SpeechEngine): SpeechController {
         endActiveSpeech('aborted');
         const { text, language = PASSAGE_LANGUAGE, rate = DEFAULT_RATE } = request;
         const timeoutMs = ENGINE_START_TIMEOUT_MS + (text.length * TIMEOUT_MS_PER_CHARACTER) / rate;
-        const speech = { request, timer: setTimeout(() => endActiveSpeech('aborted'), timeoutMs) };
+        const speech = { request, timer: setTimeout(() => endActiveSpeech('failed'), timeoutMs) };
         activeSpeech = speech;
         set({ activeOwnerId: ownerId });
 
@@ -72,6 +72,9 @@ export function createSpeechController(engine: SpeechEngine): SpeechController {
           },
           onAbort() {
             if (isCurrent()) endActiveSpeech('aborted');
+          },
+          onError() {
+            if (isCurrent()) endActiveSpeech('failed');
           },
         });
       },

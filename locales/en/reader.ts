@@ -16,6 +16,7 @@ export const reader = {
   nextLine: 'Next line',
   previousLine: 'Previous line',
   wordHelp: {
+    actionsHint: 'Swipe up or down to pick a word, then double-tap.',
     speak: 'Say “{{word}}”',
     syllables: 'Syllables: {{parts}}',
     graphemes: 'Sounds: {{parts}}',

@@ -2,6 +2,7 @@ import { type ReactElement, type ReactNode, useState } from 'react';
 
 import { useSessionExit } from '@/app/navigation/session-guard/use-session-exit';
 import { getPetAppearance } from '@/components/pet/pet-appearance';
+import { EscapeBoundary } from '@/app/navigation/session-guard/escape-boundary';
 import { ExitDialog } from '@/app/navigation/session-guard/exit-dialog';
 import { SessionTimeoutView } from '@/app/navigation/session-guard/session-timeout-view';
 import { TouchTracker } from '@/app/navigation/session-guard/touch-tracker';
@@ -30,12 +31,16 @@ export function SessionGuard({ renderSession }: SessionGuardProps): ReactElement
   const [session, setSession] = useState(activeSession);
   if (activeSession && activeSession !== session) setSession(activeSession);
 
-  if (timeoutReason)
-    return <SessionTimeoutView pet={pet} reason={timeoutReason} onClose={confirmExit} />;
   return (
-    <TouchTracker onTouch={recordTouch}>
-      {session && renderSession({ session, onExit: requestExit })}
-      {isConfirming && <ExitDialog pet={pet} onConfirm={confirmExit} onCancel={cancelExit} />}
-    </TouchTracker>
+    <EscapeBoundary onEscape={requestExit}>
+      {timeoutReason ? (
+        <SessionTimeoutView pet={pet} reason={timeoutReason} onClose={confirmExit} />
+      ) : (
+        <TouchTracker onTouch={recordTouch}>
+          {session && renderSession({ session, onExit: requestExit })}
+          {isConfirming && <ExitDialog pet={pet} onConfirm={confirmExit} onCancel={cancelExit} />}
+        </TouchTracker>
+      )}
+    </EscapeBoundary>
   );
 }

@@ -11,7 +11,7 @@ function WakeLock(): null {
 }
 
 interface TouchTrackerProps {
-  onTouch(): void;
+  onTouch?(): void;
   children: ReactNode;
 }
 
@@ -28,7 +28,7 @@ export function TouchTracker({ onTouch, children }: TouchTrackerProps): ReactEle
   function handleTouch(): void {
     setTouchCount((count) => count + 1);
     setIsIdle(false);
-    onTouch();
+    onTouch?.();
   }
 
   return (

@@ -44,15 +44,19 @@ function createRoundScene(name: string, solvedCount: number, extraLabels: string
   return {
     name,
     scenario: WITH_DUE_WORDS,
-    runSteps: tapLabels((t) => [
-      t('home.practice'),
-      t('practice.start'),
-      ...SOLUTIONS.slice(0, solvedCount).flatMap((solution) => [
-        ...solution.split(' '),
-        t('common.next'),
+    runSteps: chainSteps(
+      tapLabels((t) => [
+        t('home.practice'),
+        t('practice.start'),
+        ...SOLUTIONS.slice(0, solvedCount).flatMap((solution) => [
+          ...solution.split(' '),
+          t('common.next'),
+        ]),
+        ...extraLabels,
       ]),
-      ...extraLabels,
-    ]),
+      // An utterance that times out would print the word.
+      ({ page }) => page.evaluate(() => fakeServices.speech.finishUtterance()),
+    ),
   };
 }
 
@@ -95,6 +99,17 @@ export const scenes: Scene[] = [
   createStorageScene('practice-home-loading', 'stall'),
   createStorageScene('practice-home-error', 'fail'),
   createRoundScene('practice-round-pick', 0),
+  {
+    name: 'practice-round-speech-failed',
+    scenario: WITH_DUE_WORDS,
+    async runSteps(context) {
+      const { page, t, tapControl } = context;
+      await openCollection(context);
+      await tapControl(t('practice.start'));
+      await tapControl(t('practice.speakWord'));
+      await page.evaluate(() => fakeServices.speech.failUtterance());
+    },
+  },
   createRoundScene('practice-round-pick-correct', 0, ['ship']),
   createRoundScene('practice-round-build-incorrect', 1, ['sh', 'p']),
   createRoundScene('practice-round-build-correct', 3, ['im', 'por', 'tant']),

@@ -1,6 +1,5 @@
 import { findBundledPassage } from '@/content/bundled-passages';
 import { buildChildRecords, buildSessionRecord, CHILD_ID } from '@/dev/record-builders';
-import { DOUBLE_TAP_GUARD_MS } from '@/hooks/use-double-tap-guard';
 import { paginateText } from '@/lib/domain/reading/pagination';
 import type { Scene, SceneContext } from '@/scripts/screenshots/scene';
 import { tapAtPageEnd } from '@/scripts/screenshots/scene-steps';
@@ -115,7 +114,6 @@ const finishQuiz = tapLabel((t) => t('quiz.finish'));
 async function tapPageButton(context: SceneContext, label: string): Promise<void> {
   // A browser measures the page after mount, which relabels the button and restarts its guard.
   await context.page.evaluate(() => new Promise((resolve) => requestIdleCallback(resolve)));
-  await context.page.waitForTimeout(DOUBLE_TAP_GUARD_MS);
   await tapAtPageEnd(context, label);
 }
 

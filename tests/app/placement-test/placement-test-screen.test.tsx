@@ -1,4 +1,5 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
+import { useKeepAwake } from 'expo-keep-awake';
 import { ScrollView } from 'react-native';
 
 import { getBundledPassages } from '@/content/bundled-passages';
@@ -11,6 +12,8 @@ import {
   tapControl,
   tapControls,
 } from '@/tests/support/user-actions';
+
+jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
 
 async function startTest(birthYear = '2016') {
   const services = await renderApp({ records: [], activeChildId: null });
@@ -140,4 +143,22 @@ test('speaks the instruction to a six-year-old whose profile is unsaved', async 
   const { speech } = await startTest('2020');
 
   expect(speech.queue[0].text).toMatch(/^Read this by yourself/);
+});
+
+test('keeps the screen awake while the child reads', async () => {
+  useKeepAwake.mockClear();
+  await startTest();
+
+  expect(useKeepAwake).toHaveBeenCalled();
+});
+
+test.each([
+  ['a passage', [], 'Keep reading'],
+  ['the completion view', ['Too hard'], 'Solve this to continue'],
+])('guards VoiceOver’s escape gesture on %s', async (_name, labels, expectedText) => {
+  await startTest();
+  await tapControls(labels);
+  await runAndFlush(() => fireEvent(screen.getByLabelText('Close'), 'accessibilityEscape'));
+
+  expect(screen.getByText(expectedText)).toBeOnTheScreen();
 });

@@ -1,4 +1,6 @@
 import { screen } from '@testing-library/react-native';
+import { I18nextProvider } from 'react-i18next';
+import { Platform } from 'react-native';
 
 import {
   buildChildRecords,
@@ -156,4 +158,68 @@ test('offers a retry when the records cannot be read', async () => {
   await tapControl('Try again');
 
   expect(await screen.findByLabelText('whale')).toBeOnTheScreen();
+});
+
+describe('when speech fails', () => {
+  async function openRound(childOverrides = {}) {
+    const services = await renderWithRecords([buildYesterdaysTaps('ship')], childOverrides);
+    // No tile of the build exercise shows the whole word.
+    await tapControls(['My words', 'Practice', 'ship', 'Next']);
+    return services;
+  }
+
+  test.each([false, true])(
+    'prints the word with isAutoSpeechEnabled %s',
+    async (isAutoSpeechEnabled) => {
+      const { speech } = await openRound({ isAutoSpeechEnabled });
+      expect(screen.queryByText('ship')).toBeNull();
+
+      while (speech.queue.length > 0) await runAndFlush(speech.failUtterance);
+
+      expect(screen.getByText('ship')).toBeOnTheScreen();
+    },
+  );
+
+  test('hides the word once the engine speaks it', async () => {
+    const { speech } = await openRound();
+    await runAndFlush(speech.failUtterance);
+
+    await tapControl('Hear the word');
+    await runAndFlush(speech.finishUtterance);
+
+    expect(screen.queryByText('ship')).toBeNull();
+  });
+});
+
+describe('screen reader', () => {
+  test('announces only the solved prompt', async () => {
+    const { screenReader } = await renderWithRecords([buildYesterdaysTaps('ship')]);
+    await tapControl('My words');
+    const announceSpy = jest.spyOn(screenReader, 'announceMessage');
+
+    await tapControls(['Practice', 'ship', 'Next', 'p']);
+
+    expect(announceSpy.mock.calls.map(([message]) => message)).toEqual(['That’s it!']);
+  });
+
+  test('describes a rejected tile', async () => {
+    await renderWithRecords([buildYesterdaysTaps('ship')]);
+
+    await tapControls(['My words', 'Practice', 'ship', 'Next', 'p']);
+
+    expect(screen.getByLabelText('p')).toHaveAccessibilityValue({ text: 'Try another one' });
+  });
+
+  test('gives a word card’s value in English to VoiceOver and translated to TalkBack', async () => {
+    await renderWithRecords([buildPracticeRoundRecord('2025-03-01', { whale: 3 })]);
+    await tapControl('My words');
+
+    await runAndFlush(() =>
+      screen.UNSAFE_getByType(I18nextProvider).props.i18n.changeLanguage('es'),
+    );
+
+    expect(screen.getByLabelText('whale')).toHaveAccessibilityValue({
+      text: Platform.OS === 'ios' ? '3 stars of 3' : /estrellas/,
+    });
+  });
 });

@@ -1,5 +1,5 @@
-import { screen } from '@testing-library/react-native';
-import { Dimensions } from 'react-native';
+import { screen, within } from '@testing-library/react-native';
+import { Dimensions, ScrollView } from 'react-native';
 
 import { buildPassage } from '@/dev/passage-builder';
 import { buildChildRecords } from '@/dev/record-builders';
@@ -32,13 +32,6 @@ const ORDER_QUESTION = {
   correct: [1, 2, 0],
 };
 const ORDER_PASSAGE = { ...PASSAGE, questions: [ORDER_QUESTION, ...LATER_QUESTIONS] };
-
-function setWindowSize(size) {
-  Dimensions.set({ window: { ...Dimensions.get('window'), ...size, fontScale: 1 } });
-}
-
-// The Jest preset's window has a tablet's size and a fontScale of 2.
-beforeEach(() => setWindowSize({ width: 390, height: 844 }));
 
 async function openQuiz(passage = PASSAGE, childOverrides = {}) {
   const services = await renderApp({
@@ -83,6 +76,20 @@ describe('choice question', () => {
     expect(screen.getByLabelText('Right answer 1')).toBeDisabled();
   });
 
+  test('scrolls to the marked options one frame after the viewport shrinks', async () => {
+    await openQuiz();
+    await answerQuestion(FIRST_QUESTION, false);
+    const { props, instance } = screen
+      .UNSAFE_getAllByType(ScrollView)
+      .findLast((view) => within(view).queryByText(FIRST_QUESTION.prompt));
+    instance.scrollTo.mockClear();
+
+    props.onLayout();
+    expect(instance.scrollTo).not.toHaveBeenCalled();
+    await runAndFlush(() => jest.advanceTimersByTime(16));
+    expect(instance.scrollTo).toHaveBeenCalledTimes(1);
+  });
+
   test('starts the next question with nothing selected', async () => {
     await openQuiz();
     await answerQuestion(FIRST_QUESTION, true);
@@ -116,6 +123,15 @@ describe('ordering question', () => {
     await tapControl(label);
 
     expect(screen.getByRole('checkbox', { checked: true })).toHaveAccessibleName('It flew.');
+  });
+
+  test('tells a screen reader the selected position of a misplaced event', async () => {
+    await openQuiz(ORDER_PASSAGE);
+    await tapControls(['It flew.', 'It took off.', 'It came home.', 'Check']);
+
+    expect(
+      screen.getAllByRole('checkbox').map(({ props }) => props.accessibilityValue.text),
+    ).toEqual(['Number 1. You picked 2', 'Number 2. You picked 1', 'Number 3']);
   });
 
   test('accepts the right order', async () => {
@@ -282,7 +298,7 @@ describe.each([
   { width: 320, height: 568 },
   { width: 820, height: 1180 },
 ])('in a window of $width × $height', (size) => {
-  beforeEach(() => setWindowSize(size));
+  beforeEach(() => Dimensions.set({ window: { ...Dimensions.get('window'), ...size } }));
 
   test('an answered ordering question shows its evidence once', async () => {
     await openQuiz(ORDER_PASSAGE);

@@ -1,4 +1,4 @@
-import { fireEvent, screen } from '@testing-library/react-native';
+import { fireEvent, screen, within } from '@testing-library/react-native';
 import { Dimensions, ScrollView, Text } from 'react-native';
 
 import { buildPassage } from '@/dev/passage-builder';
@@ -13,12 +13,6 @@ const PASSAGE = buildPassage({
   wordCount: 130,
   body: `${FIRST_PARAGRAPH}\n\n${buildPassage({ wordCount: 110 }).body}`,
 });
-
-// The Jest preset's window has a tablet's size and a fontScale of 2.
-const initialWindow = Dimensions.get('window');
-beforeEach(() =>
-  Dimensions.set({ window: { ...initialWindow, width: 390, height: 844, fontScale: 1 } }),
-);
 
 async function openNarration() {
   const services = await openReader(PASSAGE);
@@ -41,7 +35,7 @@ function listQueuedTexts({ speech }) {
 async function emitPageLayout({ height, contentHeight }) {
   const scrollView = screen
     .UNSAFE_getAllByType(ScrollView)
-    .findLast(({ props }) => props.onContentSizeChange);
+    .findLast((view) => within(view).queryByLabelText(FIRST_PARAGRAPH));
   await runAndFlush(() => {
     scrollView.props.onContentSizeChange(390, contentHeight);
     scrollView.props.onLayout({ nativeEvent: { layout: { height } } });
@@ -109,11 +103,13 @@ describe('word help', () => {
     expect(listQueuedTexts(services)).toEqual(['ship']);
   });
 
-  test('scrolls the tapped word into the space above the sheet', async () => {
+  test('scrolls the tapped word above the sheet one frame after the viewport shrinks', async () => {
     await openReader(PASSAGE);
     await tapText('ship');
     Text.prototype.measureLayout.mockImplementationOnce((_parent, onMeasure) => onMeasure(0, 500));
     const scrollView = await emitPageLayout({ height: 440, contentHeight: 1200 });
+    scrollView.scrollTo.mockClear();
+    await runAndFlush(() => jest.advanceTimersByTime(16));
 
     expect(scrollView.scrollTo).toHaveBeenLastCalledWith({ y: 360, animated: true });
   });
@@ -180,6 +176,13 @@ describe('narration', () => {
     expect(listQueuedTexts(services)).toEqual([]);
   });
 
+  test('stops when the engine reports an error', async () => {
+    const services = await openNarration();
+    await runAndFlush(services.speech.failUtterance);
+
+    expect(listQueuedTexts(services)).toEqual([]);
+  });
+
   test('recovers when the engine never calls back', async () => {
     const services = await openNarration();
     await advanceTime(services, 9000);
@@ -209,7 +212,7 @@ describe('reader settings', () => {
   });
 
   test('caps the largest size at 200% system text', async () => {
-    Dimensions.set({ window: { ...initialWindow, width: 320, height: 568, fontScale: 2 } });
+    Dimensions.set({ window: { width: 320, height: 568, scale: 2, fontScale: 2 } });
     await chooseSetting('Size: extra large');
 
     expect(getPageWords({ includeHiddenElements: true })[0]).toHaveStyle({ fontSize: 50 });

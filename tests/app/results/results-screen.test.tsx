@@ -190,9 +190,7 @@ describe('celebrations', () => {
 });
 
 describe('in a short window', () => {
-  const initialWindow = Dimensions.get('window');
-  beforeAll(() => Dimensions.set({ window: { width: 320, height: 568, scale: 2, fontScale: 1 } }));
-  afterAll(() => Dimensions.set({ window: initialWindow }));
+  beforeEach(() => Dimensions.set({ window: { width: 320, height: 568, scale: 2, fontScale: 1 } }));
 
   test('a single outcome shows its message', async () => {
     await openResults();

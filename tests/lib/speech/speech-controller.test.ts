@@ -41,9 +41,23 @@ test('ignores a stop from another owner', () => {
   expect(controller.getState().activeOwnerId).toBe('first');
 });
 
-test('aborts when the engine never calls back', () => {
+test('fails when the engine never calls back', () => {
   const { onEnd } = startSpeech();
   jest.advanceTimersByTime(5000);
+
+  expect(onEnd.mock.calls).toEqual([['failed']]);
+});
+
+test('fails when the engine reports an error', () => {
+  const { engine, onEnd } = startSpeech();
+  engine.failUtterance();
+
+  expect(onEnd.mock.calls).toEqual([['failed']]);
+});
+
+test('reports a stop as aborted', () => {
+  const { controller, onEnd } = startSpeech();
+  controller.getState().stop();
 
   expect(onEnd.mock.calls).toEqual([['aborted']]);
 });
