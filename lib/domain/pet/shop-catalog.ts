@@ -54,7 +54,7 @@ const ACCESSORY_PRICES = {
     cyberVisor: 280,
   },
   neck: {
-    bowTie: 15,
+    bowTie: 7,
     scarf: 25,
     bandana: 40,
     bellCollar: 55,

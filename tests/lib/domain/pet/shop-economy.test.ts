@@ -56,6 +56,10 @@ function simulateDays(session, dayCount) {
 
 describe.each([
   [
+    '15 wpm and 1 of 4 correct',
+    { wordCount: 30, readSeconds: 120, correctCount: 1, questionCount: 4 },
+  ],
+  [
     '30 wpm and 2 of 4 correct',
     { wordCount: 45, readSeconds: 90, correctCount: 2, questionCount: 4 },
   ],
