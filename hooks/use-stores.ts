@@ -22,6 +22,7 @@ function createStoreHook<State>(getStore: (stores: Stores) => StoreApi<State>): 
 export const useAuthStore = createStoreHook((stores) => stores.auth);
 export const useSyncStore = createStoreHook((stores) => stores.sync);
 export const useFamilyStore = createStoreHook((stores) => stores.family);
+export const usePetStageStore = createStoreHook((stores) => stores.petStage);
 export const useReadingStore = createStoreHook((stores) => stores.reading);
 export const useLibraryStore = createStoreHook((stores) => stores.library);
 export const useSubscriptionStore = createStoreHook((stores) => stores.subscription);

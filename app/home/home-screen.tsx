@@ -1,7 +1,7 @@
 import shoppingBags from '@iconify-icons/fluent-emoji-flat/shopping-bags';
 import { useIsFocused } from '@react-navigation/native';
 import { clsx } from 'clsx';
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useCallback, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated';
@@ -10,6 +10,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { HomeHeader } from '@/app/home/home-header';
 import { calculateRoomLayout, HEADER_PADDING } from '@/app/home/room-layout';
 import { RoomScene } from '@/app/home/room-scene';
+import { PurchaseReply } from '@/app/home/shop/purchase-reply';
 import { ShopHeader } from '@/app/home/shop/shop-header';
 import { ShopSheet } from '@/app/home/shop/shop-sheet';
 import { StatusPanel } from '@/app/home/status-panel';
@@ -39,6 +40,7 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
   const reactions = usePetReactions(child, isFocused);
   const [isShopOpen, setIsShopOpen] = useState(false);
   const [previewItem, setPreviewItem] = useState<ShopItem | null>(null);
+  const [purchaseCount, setPurchaseCount] = useState(0);
   const minRoomHeight = insets.top + MIN_ROOM_HEIGHT;
   const [panelHeight, setPanelHeight] = useState(ESTIMATED_PANEL_HEIGHT + insets.bottom);
   const [roomHeight, setRoomHeight] = useState(windowSize.height - panelHeight);
@@ -50,6 +52,7 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
   );
   const isPanelScrollable = roomHeight < minRoomHeight + 1;
   const { shopOffset } = layout;
+  const sheetHeight = panelHeight + shopOffset;
   const sceneStyle = useAnimatedStyle(() => ({
     transform: [
       {
@@ -61,7 +64,17 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
   function closeShop(): void {
     setIsShopOpen(false);
     setPreviewItem(null);
+    setPurchaseCount(0);
   }
+
+  const { reactToPurchase } = reactions;
+  const handlePurchase = useCallback(
+    (item: ShopItem) => {
+      reactToPurchase(item);
+      setPurchaseCount((count) => count + 1);
+    },
+    [reactToPurchase],
+  );
 
   return (
     <View className="flex-1 overflow-hidden bg-background">
@@ -152,12 +165,15 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
       {isShopOpen && (
         <ShopSheet
           child={child}
-          height={panelHeight + shopOffset}
+          height={sheetHeight}
           previewItem={previewItem}
           onPreview={setPreviewItem}
-          onPurchase={reactions.reactToPurchase}
+          onPurchase={handlePurchase}
           onClose={closeShop}
         />
+      )}
+      {purchaseCount > 0 && (
+        <PurchaseReply key={purchaseCount} message={reactions.message} sheetHeight={sheetHeight} />
       )}
     </View>
   );

@@ -9,7 +9,7 @@ import Animated, {
   withTiming,
 } from 'react-native-reanimated';
 
-import { PetIntroductionArtwork } from '@/app/home/pet-introduction-artwork';
+import { ClosedContainer } from '@/components/pet/pet-container';
 import { Touchable } from '@/components/ui/touchable';
 import type { Species } from '@/shared/api-types';
 
@@ -29,7 +29,7 @@ export function PetIntroduction({ species, size, onOpen }: PetIntroductionProps)
 
   useEffect(() => {
     const steps = WOBBLE_ANGLES.map((degrees) => withTiming(degrees, { duration: 100 }));
-    angle.set(withRepeat(withDelay(320, withSequence(...steps)), -1));
+    angle.set(withRepeat(withDelay(150, withSequence(...steps)), -1));
   }, [angle]);
 
   return (
@@ -38,7 +38,7 @@ export function PetIntroduction({ species, size, onOpen }: PetIntroductionProps)
       onPress={onOpen}
     >
       <Animated.View style={[{ transformOrigin: '50% 95%' }, wobbleStyle]}>
-        <PetIntroductionArtwork species={species} size={size} />
+        <ClosedContainer species={species} size={size} />
       </Animated.View>
     </Touchable>
   );

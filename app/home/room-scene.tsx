@@ -51,8 +51,9 @@ export function RoomScene({
     [pet.equippedItemIds, previewItem],
   );
   const headTop = petTop + petSize * TOP_MARGIN_RATIOS[reactions.displayedStage];
-  // A cheering pet jumps above headTop, where the speech bubble would cover it.
-  const isCheering = useActionPlayback(reactions.action).activeAction?.type === 'cheer';
+  const actionType = useActionPlayback(reactions.action).activeAction?.type;
+  // The pet jumps above headTop, where the speech bubble would cover it.
+  const isJumping = actionType === 'cheer' || actionType === 'emerge';
 
   return (
     <>
@@ -81,7 +82,7 @@ export function RoomScene({
             action={reactions.action}
             isPaused={!isFocused}
             accessibilityLabel={t(`home.petMoods.${pet.mood}`, { petName: pet.name })}
-            onPress={reactions.reactToTap}
+            onPress={isJumping ? reactions.skipAction : reactions.reactToTap}
           />
         ) : (
           <PetIntroduction
@@ -91,12 +92,12 @@ export function RoomScene({
           />
         )}
         {previewItem && !previewItem.slot && (
-          <View pointerEvents="none" className="absolute bottom-0 left-[6%]">
+          <View pointerEvents="none" className="absolute bottom-0" style={{ left: petSize * 0.06 }}>
             <ShopItemPicture item={previewItem} species={pet.species} size={petSize * 0.25} />
           </View>
         )}
       </View>
-      {pet.isIntroduced && !isShopOpen && !isCheering && (
+      {pet.isIntroduced && !isShopOpen && !isJumping && (
         <View
           pointerEvents="box-none"
           className="absolute w-full flex-row items-end justify-center"

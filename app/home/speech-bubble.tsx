@@ -1,3 +1,4 @@
+import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -5,6 +6,20 @@ import { View } from 'react-native';
 import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
 import { useSpeech } from '@/hooks/use-speech';
+
+const MAX_FONT_SCALE = 1.2;
+const TAIL_CLASS_NAMES = {
+  top: '-top-2 rounded-tl-sm border-l-2 border-t-2',
+  bottom: '-bottom-2 rounded-br-sm border-b-2 border-r-2',
+};
+
+interface SpeechBubbleProps {
+  message: string;
+  maxWidth: number;
+  /** Lowers the default limit of MAX_FONT_SCALE. */
+  maxFontScale?: number;
+  tailEdge?: keyof typeof TAIL_CLASS_NAMES;
+}
 
 /** Joins the last two words of `text` with a no-break space, if both are short enough for one line. */
 function preventOrphanWord(text: string): string {
@@ -15,10 +30,9 @@ function preventOrphanWord(text: string): string {
 export function SpeechBubble({
   message,
   maxWidth,
-}: {
-  message: string;
-  maxWidth: number;
-}): ReactElement {
+  maxFontScale = MAX_FONT_SCALE,
+  tailEdge = 'bottom',
+}: SpeechBubbleProps): ReactElement {
   const { t } = useTranslation();
   const { startSpeech } = useSpeech();
 
@@ -32,10 +46,17 @@ export function SpeechBubble({
       style={{ maxWidth }}
     >
       <View
-        className="absolute -bottom-2 h-3.5 w-3.5 self-center rounded-br-sm border-b-2 border-r-2 border-primaryBorder bg-overlay"
+        className={clsx(
+          'absolute h-3.5 w-3.5 self-center border-primaryBorder bg-overlay',
+          TAIL_CLASS_NAMES[tailEdge],
+        )}
         style={{ transform: [{ rotate: '45deg' }] }}
       />
-      <AppText variant="readingSmallBold" maxFontSizeMultiplier={1.2} className="text-center">
+      <AppText
+        variant="readingSmallBold"
+        maxFontSizeMultiplier={Math.min(maxFontScale, MAX_FONT_SCALE)}
+        className="text-center"
+      >
         {preventOrphanWord(message)}
       </AppText>
     </Touchable>

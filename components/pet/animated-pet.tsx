@@ -6,7 +6,8 @@ import { G } from 'react-native-svg';
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
 import { BathingEffect, EatingEffect } from '@/components/pet/pet-action-effects';
 import type { PetAppearance } from '@/components/pet/pet-appearance';
-import { PetBody, PetForelimbs, PetShadow } from '@/components/pet/pet-body';
+import { PetBody, PetForelimbs, PetGround } from '@/components/pet/pet-body';
+import { OpeningContainer } from '@/components/pet/pet-container';
 import { PetEyes, PetHeadwear, PetMouth } from '@/components/pet/pet-face';
 import { PetHead } from '@/components/pet/pet-head';
 import {
@@ -26,7 +27,12 @@ import { useActionPlayback, type PetAction } from '@/components/pet/use-action-p
 import { usePetMotion, type MotionStyle } from '@/components/pet/use-pet-motion';
 
 const TAIL_BASE = { x: 156, y: 204 };
-const ACTION_EXPRESSIONS = { cheer: 'joyful', bathe: 'joyful', eat: 'happy' } as const;
+const ACTION_EXPRESSIONS = {
+  cheer: 'joyful',
+  emerge: 'happy',
+  bathe: 'joyful',
+  eat: 'happy',
+} as const;
 
 interface AnimatedPetProps extends PetAppearance {
   size: number;
@@ -101,7 +107,7 @@ export const AnimatedPet = memo(function AnimatedPet({
 
   const figure = (
     <View pointerEvents="none" style={{ width: size, height: size }}>
-      <Layer rig={rig} group={body} Part={PetShadow} />
+      <Layer rig={rig} group={body} Part={PetGround} />
       <TransformGroup origin={projectPoint(body, size, GROUND_Y)} motion={motion.figure}>
         {rig.species === 'dragon' && (
           <TransformGroup origin={projectPoint(body, size, CHIN_Y)} motion={motion.wings}>
@@ -127,6 +133,9 @@ export const AnimatedPet = memo(function AnimatedPet({
         </TransformGroup>
         <Layer rig={rig} group={body} Part={PetForelimbs} />
       </TransformGroup>
+      {activeAction?.type === 'emerge' && (
+        <OpeningContainer species={species} size={size} progress={progress} />
+      )}
       {activeAction?.type === 'eat' && (
         <EatingEffect
           itemId={activeAction.itemId}

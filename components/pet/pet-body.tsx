@@ -10,9 +10,32 @@ import type { RigProps } from '@/components/pet/pet-rig';
 const LOWERED_ARM = 'M83 168q-1 14 10 21';
 const RAISED_ARM = 'M84 170Q66 166 54 150';
 
-export function PetShadow(): ReactElement {
+const EMPTY_BOWL = (
+  <>
+    <RoundedPath d="M23 206h36l4 16q-22 7-44 0z" color={ILLUSTRATION_COLORS.sky} />
+    <Ellipse cx={41} cy={206} rx={19} ry={6} fill="#17679E" stroke="#C9EEFF" strokeWidth={3} />
+  </>
+);
+
+/** Beside the body, where no neckwear covers them. */
+const HUNGER_MARKS = (
+  <Mirrored>
+    <StrokePath
+      d="M62 174l-5 6 5 6-5 6M51 178l-4 5 4 5"
+      color={ILLUSTRATION_COLORS.ink}
+      opacity={0.6}
+      width={3}
+    />
+  </Mirrored>
+);
+
+/** What stays on the floor when the pet moves. */
+export function PetGround({ rig }: RigProps): ReactElement {
   return (
-    <Ellipse cx={120} cy={221} rx={68} ry={9} fill={ILLUSTRATION_COLORS.ink} fillOpacity={0.14} />
+    <>
+      <Ellipse cx={120} cy={221} rx={68} ry={9} fill={ILLUSTRATION_COLORS.ink} fillOpacity={0.14} />
+      {rig.isHungry && EMPTY_BOWL}
+    </>
   );
 }
 
@@ -77,6 +100,7 @@ export function PetBody({ rig }: RigProps): ReactElement {
       {hasOneArmRaised && loweredArm}
       {rig.isDirty && <DirtPatch x={140} y={203} />}
       {rig.isVeryDirty && <DirtPatch x={98} y={172} />}
+      {rig.isHungry && HUNGER_MARKS}
       {neckwearId && NECKWEAR[neckwearId]}
     </>
   );

@@ -4,7 +4,7 @@ import { Circle, Ellipse, G, Path } from 'react-native-svg';
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import { Mirrored, Sparkle, StrokePath } from '@/components/illustrations/svg-shapes';
 import type { PetExpression } from '@/components/pet/pet-appearance';
-import { GLASSES } from '@/components/pet/pet-glasses';
+import { PetGlasses } from '@/components/pet/pet-glasses';
 import { HATS } from '@/components/pet/pet-hats';
 import { EYE_Y, type RigProps } from '@/components/pet/pet-rig';
 
@@ -98,7 +98,7 @@ export function PetHeadwear({ rig: { expression, glassesId, hatId } }: RigProps)
   return (
     <>
       {eyebrows && <StrokePath d={eyebrows} color={ILLUSTRATION_COLORS.ink} opacity={0.5} />}
-      {glassesId && GLASSES[glassesId]}
+      {glassesId && <PetGlasses glassesId={glassesId} expression={expression} />}
       {hatId && HATS[hatId]}
       {expression === 'sleeping' && (
         <StrokePath d="M196 44h10l-10 12h10M213 18h15l-15 17h15" color="#818CF8" width={3.5} />

@@ -3,7 +3,7 @@ import { G } from 'react-native-svg';
 
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
 import type { PetAppearance } from '@/components/pet/pet-appearance';
-import { PetBody, PetForelimbs, PetShadow } from '@/components/pet/pet-body';
+import { PetBody, PetForelimbs, PetGround } from '@/components/pet/pet-body';
 import { PetEyes, PetHeadwear, PetMouth } from '@/components/pet/pet-face';
 import { PetHead } from '@/components/pet/pet-head';
 import { buildPetRig, formatTransform, PET_VIEW_BOX } from '@/components/pet/pet-rig';
@@ -18,7 +18,7 @@ export const PetFigure = memo(function PetFigure({
   return (
     <DecorativeSvg viewBox={PET_VIEW_BOX} style={{ width: size, height: size }}>
       <G transform={formatTransform(rig.body)}>
-        <PetShadow />
+        <PetGround rig={rig} />
         <PetWings rig={rig} />
         <PetTail rig={rig} />
         <PetBody rig={rig} />

@@ -8,6 +8,7 @@ import {
   RoundedPath,
   StrokePath,
 } from '@/components/illustrations/svg-shapes';
+import type { PetExpression } from '@/components/pet/pet-appearance';
 import type { AccessoryId } from '@/lib/domain/pet/shop-catalog';
 
 function ClearGlasses({ lensPath, color }: { lensPath: string; color: string }): ReactElement {
@@ -29,8 +30,7 @@ function ClearGlasses({ lensPath, color }: { lensPath: string; color: string }):
   );
 }
 
-/** Drawn in the head group of the rig. */
-export const GLASSES: Record<AccessoryId<'glasses'>, ReactElement> = {
+const GLASSES: Record<AccessoryId<'glasses'>, ReactElement> = {
   roundGlasses: (
     <ClearGlasses
       lensPath="M69 102a21 21 0 1 0 42 0a21 21 0 1 0-42 0z"
@@ -43,7 +43,7 @@ export const GLASSES: Record<AccessoryId<'glasses'>, ReactElement> = {
       color={ILLUSTRATION_COLORS.redDark}
     />
   ),
-  starGlasses: <ClearGlasses lensPath={buildStarPath(90, 103, 29, 0.64)} color="#7C3AED" />,
+  starGlasses: <ClearGlasses lensPath={buildStarPath(88, 101, 24, 0.72)} color="#7C3AED" />,
   sunglasses: (
     <>
       <Mirrored>
@@ -94,10 +94,38 @@ export const GLASSES: Record<AccessoryId<'glasses'>, ReactElement> = {
     <>
       <RoundedPath d="M56 86h128l-8 30h-38l-10-9h-16l-10 9H64z" color="#1E1B4B" width={8} />
       <StrokePath d="M60 87h120" color="#E879F9" width={2.5} />
-      <StrokePath d="M78 106l12-9 12 9M138 106l12-9 12 9" color="#4DF3FF" width={5} />
       <Mirrored>
         <StrokePath d="M52 92l3 16" color="#A5B1C9" width={11} />
       </Mirrored>
     </>
   ),
 };
+
+const SMILING_VISOR_EYES = 'M78 106l12-9 12 9M138 106l12-9 12 9';
+const VISOR_EYES: Record<PetExpression, string> = {
+  joyful: SMILING_VISOR_EYES,
+  happy: SMILING_VISOR_EYES,
+  content: 'M90 96v12M150 96v12',
+  reading: 'M90 103v8M150 103v8',
+  thinking: 'M94 95v9M144 99h18',
+  encouraging: 'M90 96v12M138 106l12-9 12 9',
+  sad: 'M78 107q14-1 22-10M162 107q-14-1-22-10',
+  sleeping: 'M79 104h22M139 104h22',
+};
+
+interface PetGlassesProps {
+  glassesId: AccessoryId<'glasses'>;
+  expression: PetExpression;
+}
+
+/** Drawn in the head group of the rig. */
+export function PetGlasses({ glassesId, expression }: PetGlassesProps): ReactElement {
+  return (
+    <>
+      {GLASSES[glassesId]}
+      {glassesId === 'cyberVisor' && (
+        <StrokePath d={VISOR_EYES[expression]} color="#4DF3FF" width={5} />
+      )}
+    </>
+  );
+}

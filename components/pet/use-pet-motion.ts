@@ -85,9 +85,17 @@ export function usePetMotion({
       actionType === 'cheer' ? Math.abs(Math.sin(time * 3 * Math.PI)) * (1 - time * 0.6) : 0;
     const sway =
       actionType === 'bathe' ? Math.sin(time * 10 * Math.PI) * Math.sin(time * Math.PI) : 0;
+    // The pet starts small enough for its container, looks over the rim, then jumps out.
+    const emergeTime = actionType === 'emerge' ? time : 1;
+    const emergeLift = interpolate(
+      emergeTime,
+      [0, 0.1, 0.3, 0.5, 0.62, 0.7, 0.78, 0.92, 1],
+      [0, 0.6, 1.1, 1.1, 1.9, 2.1, 1.8, 0, 0],
+    );
     return {
       transform: [
-        { translateY: -jump * size * 0.1 },
+        { translateY: -(jump + emergeLift) * size * 0.1 },
+        { scale: interpolate(emergeTime, [0, 0.3], [0.35, 1], 'clamp') },
         { rotate: `${sway * 4}deg` },
         { scaleX: 1 + squashProgress.get() * 0.12 - jump * 0.03 },
         { scaleY: 1 - squashProgress.get() * 0.14 + jump * 0.04 + breathPhase.get() * 0.018 },

@@ -4,12 +4,13 @@ import {
   ImpactFeedbackStyle,
   performAndroidHapticsAsync,
 } from 'expo-haptics';
-import { type ReactElement, type ReactNode, useState } from 'react';
+import { type ReactElement, type ReactNode, type Ref, useState } from 'react';
 import {
   Platform,
   Pressable,
   type PressableProps,
   type StyleProp,
+  type View,
   type ViewStyle,
 } from 'react-native';
 
@@ -23,6 +24,7 @@ export interface TouchableProps extends Omit<
   /** Added to `style` while a finger is down. Defaults to dimming the control. */
   pressedStyle?: ViewStyle;
   children?: ReactNode;
+  ref?: Ref<View>;
 }
 
 const DEFAULT_PRESSED_STYLE: ViewStyle = { opacity: 0.7 };

@@ -7,6 +7,7 @@ import { type AuthState, createAuthStore } from '@/lib/stores/auth-store';
 import { createFamilyStore, type FamilyState } from '@/lib/stores/family-store';
 import { createLibraryStore, type LibraryState } from '@/lib/stores/library-store';
 import { createParentPinStore, type ParentPinState } from '@/lib/stores/parent-pin-store';
+import { createPetStageStore, type PetStageState } from '@/lib/stores/pet-stage-store';
 import { createPreferencesStore, type PreferencesState } from '@/lib/stores/preferences-store';
 import { createReadingStore, type ReadingState } from '@/lib/stores/reading-store';
 import type { StoreServices } from '@/lib/stores/store-services';
@@ -17,6 +18,7 @@ export interface Stores {
   auth: StoreApi<AuthState>;
   sync: StoreApi<SyncState>;
   family: StoreApi<FamilyState>;
+  petStage: StoreApi<PetStageState>;
   reading: StoreApi<ReadingState>;
   library: StoreApi<LibraryState>;
   subscription: StoreApi<SubscriptionState>;
@@ -42,6 +44,7 @@ export function createStores(services: StoreServices): Stores {
   const preferences = createPreferencesStore(rootStorage);
   const parentPin = createParentPinStore(services.secureStorage, scope);
   const { store: family, access } = createFamilyStore({ services, scope, reportStorageError });
+  const petStage = createPetStageStore(scope, family);
   const subscription = createSubscriptionStore(access);
   const library = createLibraryStore({ access, family, isEntitled, onUnauthorized });
   const reading = createReadingStore({ access, family, library, isEntitled });
@@ -74,6 +77,7 @@ export function createStores(services: StoreServices): Stores {
     auth,
     sync,
     family,
+    petStage,
     reading,
     library,
     subscription,

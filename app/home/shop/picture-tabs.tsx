@@ -1,10 +1,13 @@
 import { clsx } from 'clsx';
-import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import type { ReactElement, Ref } from 'react';
+import { Platform, View } from 'react-native';
 
 import { AppText } from '@/components/ui/app-text';
 import { Picture, type PictureData } from '@/components/ui/picture';
 import { Touchable } from '@/components/ui/touchable';
+
+// React Native maps `tab` to no iOS trait, so VoiceOver would read a tab as plain text.
+const TAB_ROLE = Platform.OS === 'ios' ? 'button' : 'tab';
 
 interface PictureTabsProps<Id extends string> {
   tabs: { id: Id; label: string; icon: PictureData }[];
@@ -12,6 +15,7 @@ interface PictureTabsProps<Id extends string> {
   /** Which tabs show their label. The row never scrolls, so that no tab is out of sight. */
   visibleLabels: 'all' | 'selected' | 'none';
   labelPosition: 'below' | 'beside';
+  selectedTabRef?: Ref<View>;
   onSelect(id: NoInfer<Id>): void;
 }
 
@@ -20,6 +24,7 @@ export function PictureTabs<Id extends string>({
   selectedId,
   visibleLabels,
   labelPosition,
+  selectedTabRef,
   onSelect,
 }: PictureTabsProps<Id>): ReactElement {
   return (
@@ -29,7 +34,8 @@ export function PictureTabs<Id extends string>({
         return (
           <Touchable
             key={id}
-            role="tab"
+            ref={isSelected ? selectedTabRef : undefined}
+            role={TAB_ROLE}
             aria-selected={isSelected}
             accessibilityLabel={label}
             onPress={() => onSelect(id)}
@@ -45,7 +51,6 @@ export function PictureTabs<Id extends string>({
                 variant="labelBold"
                 color={isSelected ? 'primaryText' : 'muted'}
                 numberOfLines={1}
-                adjustsFontSizeToFit
                 className="shrink"
               >
                 {label}

@@ -8,7 +8,7 @@ import { ITEM_ICONS } from '@/components/illustrations/item-icons';
 import { RUGS } from '@/components/illustrations/room/room-rugs';
 import { RoomWall } from '@/components/illustrations/room/room-walls';
 import { PetFigure } from '@/components/pet/pet-figure';
-import { GLASSES } from '@/components/pet/pet-glasses';
+import { PetGlasses } from '@/components/pet/pet-glasses';
 import { HATS } from '@/components/pet/pet-hats';
 import { NECKWEAR } from '@/components/pet/pet-neckwear';
 import { Picture } from '@/components/ui/picture';
@@ -37,7 +37,7 @@ function getArtwork({ id, slot }: VectorItem): { viewBox: string; shapes: ReactE
     case 'hat':
       return { viewBox: '42 -12 156 92', shapes: HATS[id] };
     case 'glasses':
-      return { viewBox: '38 70 164 62', shapes: GLASSES[id] };
+      return { viewBox: '38 70 164 62', shapes: <PetGlasses glassesId={id} expression="happy" /> };
     case 'neck':
       return {
         viewBox: '68 132 104 72',

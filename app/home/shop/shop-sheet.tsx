@@ -10,7 +10,7 @@ import soap from '@iconify-icons/fluent-emoji-flat/soap';
 import tShirt from '@iconify-icons/fluent-emoji-flat/t-shirt';
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions } from 'react-native';
+import { useWindowDimensions, type View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { PetMeter } from '@/app/home/pet-meter';
@@ -26,10 +26,14 @@ import {
 } from '@/app/home/shop/shop-sections';
 import { AppSheet } from '@/components/ui/app-sheet';
 import { ContentColumn } from '@/components/ui/content-column';
-import { useWindowSizeClass } from '@/hooks/use-window-size-class';
+import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
+import { useContentWidth } from '@/hooks/use-content-width';
 
-const MIN_WIDTH_FOR_ALL_LABELS = 360;
-const MIN_WIDTH_FOR_SELECTED_LABEL = 280;
+// Content widths, divided by the font scale, at which the labels fit in every language.
+const MIN_WIDTH_FOR_ALL_GROUP_LABELS = 560;
+const MIN_WIDTH_FOR_ALL_LABELS = 328;
+const MIN_WIDTH_FOR_SELECTED_LABEL = 250;
+
 const TAB_ICONS = { food: redApple, groom: soap, accessory: crown, inventory: tShirt };
 const GROUP_ICONS = {
   hat: billedCap,
@@ -54,10 +58,11 @@ export function ShopSheet({
 }: ShopSheetProps): ReactElement {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
-  const { width, fontScale } = useWindowDimensions();
-  const isCompact = width / fontScale < MIN_WIDTH_FOR_ALL_LABELS;
-  const compactTabLabels = width / fontScale < MIN_WIDTH_FOR_SELECTED_LABEL ? 'none' : 'selected';
-  const regularGroupLabels = useWindowSizeClass().isTablet ? 'all' : 'selected';
+  const selectedTabRef = useAccessibilityFocus<View>();
+  const scaledWidth = useContentWidth() / useWindowDimensions().fontScale;
+  const isCompact = scaledWidth < MIN_WIDTH_FOR_ALL_LABELS;
+  const compactTabLabels = scaledWidth < MIN_WIDTH_FOR_SELECTED_LABEL ? 'none' : 'selected';
+  const regularGroupLabels = scaledWidth < MIN_WIDTH_FOR_ALL_GROUP_LABELS ? 'selected' : 'all';
   const [tab, setTab] = useState<ShopTab>('food');
   const [accessoryGroup, setAccessoryGroup] = useState<AccessoryGroup>('hat');
   const { pet } = child;
@@ -74,6 +79,7 @@ export function ShopSheet({
         <PictureTabs
           tabs={SHOP_TABS.map((id) => ({ id, label: t(`shop.tabs.${id}`), icon: TAB_ICONS[id] }))}
           selectedId={tab}
+          selectedTabRef={selectedTabRef}
           visibleLabels={isCompact ? compactTabLabels : 'all'}
           labelPosition="below"
           onSelect={selectTab}

@@ -15,6 +15,10 @@ export function getGrowthStage(totalMinutes: number): GrowthStage {
   return totalMinutes >= STAGE_START_MINUTES.junior ? 'junior' : 'baby';
 }
 
+export function isLaterStage(stage: GrowthStage, otherStage: GrowthStage): boolean {
+  return GROWTH_STAGES.indexOf(stage) > GROWTH_STAGES.indexOf(otherStage);
+}
+
 /** Returns null at the last stage. */
 export function getGrowthProgress(totalMinutes: number): GrowthProgress | null {
   const stage = getGrowthStage(totalMinutes);

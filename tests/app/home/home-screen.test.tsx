@@ -1,6 +1,8 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { Dimensions } from 'react-native';
 
+import { AnimatedPet } from '@/components/pet/animated-pet';
+import { OpeningContainer } from '@/components/pet/pet-container';
 import { buildChildRecords, buildSessionRecord } from '@/dev/record-builders';
 import { PARENT_EMAIL } from '@/dev/seed-device';
 import { advanceTime, renderApp, restartApp, sendToBackground } from '@/tests/support/render-app';
@@ -88,6 +90,17 @@ test('changes the message in the speech bubble when the pet is tapped', async ()
   expect(screen.getByText('That was fun! Pick the next one.')).toBeOnTheScreen();
 });
 
+test("announces the pet's reply to a tap", async () => {
+  const { screenReader } = await renderHome({}, [{}]);
+  const announceMessage = jest.spyOn(screenReader, 'announceMessage');
+
+  await tapControl('Pip is happy');
+
+  expect(announceMessage.mock.calls).toEqual([
+    ['That was fun! Pick the next one.', { isQueued: true }],
+  ]);
+});
+
 test('opens the Parent Gate from the lock', async () => {
   await renderHome();
 
@@ -113,15 +126,28 @@ describe('first opening', () => {
     expect(screen.getByLabelText('0-day streak')).toBeOnTheScreen();
   });
 
-  test('reveals the pet without a tap after 2.2 seconds', async () => {
+  test('a tap during the opening skips to the greeting', async () => {
+    await renderHome({ isIntroduced: false });
+    await tapControl('Open the box');
+
+    await tapControl('Pip is happy');
+
+    expect(screen.UNSAFE_queryByType(OpeningContainer)).toBeNull();
+    expect(screen.getByText('I am your pet!')).toBeOnTheScreen();
+  });
+
+  test('opens the box without a tap and ends after 2.4 seconds', async () => {
     const services = await renderHome({ isIntroduced: false });
 
-    await advanceTime(services, 2200);
+    await advanceTime(services, 1100);
+    expect(screen.UNSAFE_queryByType(OpeningContainer)).not.toBeNull();
+    await advanceTime(services, 1300);
 
+    expect(screen.UNSAFE_queryByType(OpeningContainer)).toBeNull();
     expect(screen.getByLabelText('Pip is happy')).toBeOnTheScreen();
   });
 
-  test('shows the greeting only after the 1.3-second cheer animation', async () => {
+  test('shows the greeting only after the 1.3-second opening', async () => {
     const services = await renderHome({ isIntroduced: false });
     await tapControl('Open the box');
     expect(screen.queryByText('I am your pet!')).toBeNull();
@@ -142,9 +168,7 @@ describe('first opening', () => {
 });
 
 describe('in a 320 × 568 window', () => {
-  const initialWindow = Dimensions.get('window');
-  beforeAll(() => Dimensions.set({ window: { ...initialWindow, width: 320, height: 568 } }));
-  afterAll(() => Dimensions.set({ window: initialWindow }));
+  beforeEach(() => Dimensions.set({ window: { width: 320, height: 568, scale: 2, fontScale: 1 } }));
 
   test.each(['Tummy', 'Badges', 'My words'])(
     '"%s" is only an accessibility label',
@@ -158,12 +182,21 @@ describe('in a 320 × 568 window', () => {
 });
 
 describe('growth', () => {
-  test('is celebrated once Home is focused again', async () => {
+  function getDisplayedStage() {
+    return screen.UNSAFE_getByType(AnimatedPet.type).props.stage;
+  }
+
+  async function growWhileUnfocused() {
     const services = await renderHome({}, [{ readSeconds: 3540 }]);
     await tapControl('Badges');
     services.backend.seedRecords(PARENT_EMAIL, [buildSessionRecord({ readSeconds: 60 })]);
     await sendToBackground(services, 1000);
     await advanceTime(services, 1000);
+    return services;
+  }
+
+  test('is celebrated once Home is focused again', async () => {
+    const services = await growWhileUnfocused();
     expect(services.playedSoundIds).toEqual([]);
 
     await tapControl('Back');
@@ -174,7 +207,29 @@ describe('growth', () => {
     expect(screen.getByText('Look how big I am now!')).toBeOnTheScreen();
   });
 
-  test('is not celebrated again on a later launch', async () => {
+  test('is celebrated after a restart if Home has not shown it', async () => {
+    const services = await growWhileUnfocused();
+
+    await restartApp(services);
+    expect(getDisplayedStage()).toBe('baby');
+    await advanceTime(services, 900);
+
+    expect(getDisplayedStage()).toBe('junior');
+    expect(services.playedSoundIds).toEqual(['celebration']);
+  });
+
+  test('is not celebrated again after a restart', async () => {
+    const services = await growWhileUnfocused();
+    await tapControl('Back');
+    await advanceTime(services, 900);
+
+    await restartApp(services);
+    await advanceTime(services, 900);
+
+    expect(services.playedSoundIds).toEqual(['celebration']);
+  });
+
+  test('is not celebrated on a device that has stored no displayed stage', async () => {
     const services = await renderHome({}, [{ readSeconds: 3600 }]);
 
     await advanceTime(services, 900);

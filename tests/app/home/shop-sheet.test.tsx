@@ -1,8 +1,15 @@
 import { fireEvent, screen } from '@testing-library/react-native';
+import { Platform } from 'react-native';
 
 import { PetRoom } from '@/components/illustrations/room/pet-room';
 import { buildChildRecords, buildPurchaseRecord, buildSessionRecord } from '@/dev/record-builders';
-import { pressAndroidBack, renderApp, restartApp, runAndFlush } from '@/tests/support/render-app';
+import {
+  advanceTime,
+  pressAndroidBack,
+  renderApp,
+  restartApp,
+  runAndFlush,
+} from '@/tests/support/render-app';
 import { tapControl } from '@/tests/support/user-actions';
 
 async function openShop({
@@ -45,6 +52,18 @@ test('buying food deducts its price, raises hunger by 20 and plays the eating so
   expect(screen.getByLabelText('23 coins')).toBeOnTheScreen();
   expect(screen.getByLabelText('Tummy')).toHaveAccessibilityValue({ now: 90 });
   expect(services.playedSoundIds).toEqual(['eat']);
+});
+
+test('a stored purchase keeps its price when the catalog price differs', async () => {
+  await renderApp({
+    records: [
+      ...buildChildRecords(),
+      buildSessionRecord({ coinsEarned: 20 }),
+      buildPurchaseRecord('bowTie', { price: 15 }),
+    ],
+  });
+
+  expect(screen.getByLabelText('5 coins')).toBeOnTheScreen();
 });
 
 test('buying soap raises cleanliness', async () => {
@@ -116,6 +135,50 @@ test("Android's Back closes the shop and stays on Home", async () => {
 
   expect(screen.queryByLabelText('Wardrobe')).toBeNull();
   expect(screen.getByLabelText('Read')).toBeOnTheScreen();
+});
+
+describe("the pet's reply to a purchase", () => {
+  test('shows for 4 seconds while the shop is open', async () => {
+    const services = await openShop();
+
+    await tapControl('Buy Berry for 4 coins');
+    expect(screen.getByText('Yum! Thank you!')).toBeOnTheScreen();
+    await advanceTime(services, 4000);
+
+    expect(screen.queryByText('Yum! Thank you!')).toBeNull();
+  });
+
+  test('is announced for each purchase, even if its text repeats', async () => {
+    const services = await openShop();
+    const announceMessage = jest.spyOn(services.screenReader, 'announceMessage');
+
+    await tapControl('Buy Berry for 4 coins');
+    await tapControl('Buy Milk for 7 coins');
+
+    expect(announceMessage.mock.calls.map(([message]) => message)).toEqual([
+      'Yum! Thank you!',
+      'Yum! Thank you!',
+    ]);
+  });
+});
+
+describe('with a screen reader', () => {
+  test('opening the shop focuses the selected tab', async () => {
+    const services = await renderApp({ isScreenReaderEnabled: true });
+    const moveFocus = jest.spyOn(services.screenReader, 'moveFocus');
+
+    await tapControl('Shop');
+    await advanceTime(services, 400);
+
+    expect(moveFocus.mock.calls.map(([view]) => view.props.accessibilityLabel)).toEqual(['Food']);
+  });
+
+  test('a tab has a role that the platform announces', async () => {
+    await openShop();
+    const expectedRole = Platform.select({ ios: 'button', android: 'tab' });
+
+    expect(screen.getByRole(expectedRole, { name: 'Food', selected: true })).toBeOnTheScreen();
+  });
 });
 
 describe('inventory', () => {

@@ -1,8 +1,10 @@
 import { render } from '@testing-library/react-native';
-import { G } from 'react-native-svg';
+import { G, Path } from 'react-native-svg';
 
 import { PET_EXPRESSIONS } from '@/components/pet/pet-appearance';
+import { PetGround } from '@/components/pet/pet-body';
 import { PetFigure } from '@/components/pet/pet-figure';
+import { PetGlasses } from '@/components/pet/pet-glasses';
 import { GROWTH_STAGES } from '@/lib/domain/pet/growth-stage';
 import { SHOP_ITEMS } from '@/lib/domain/pet/shop-catalog';
 
@@ -59,4 +61,25 @@ describe.each(['cat', 'dog', 'dragon'])('the %s', (species) => {
       ]),
     ).toBe(4);
   });
+});
+
+function listPartPaths(Part, appearance) {
+  return render(<PetFigure species="cat" size={100} {...appearance} />)
+    .UNSAFE_getByType(Part)
+    .findAllByType(Path)
+    .map(({ props }) => props.d);
+}
+
+test("the visor's eyes follow the expression", () => {
+  const equippedItemIds = ['cyberVisor'];
+
+  expect(listPartPaths(PetGlasses, { equippedItemIds, expression: 'sad' })).not.toEqual(
+    listPartPaths(PetGlasses, { equippedItemIds, expression: 'happy' }),
+  );
+});
+
+test('hunger also shows on the ground, outside the area of the neckwear', () => {
+  expect(listPartPaths(PetGround, { hunger: 39 })).not.toEqual(
+    listPartPaths(PetGround, { hunger: 40 }),
+  );
 });
