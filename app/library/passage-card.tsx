@@ -48,7 +48,7 @@ export const PassageCard = memo(function PassageCard({
       className="overflow-hidden rounded-card border border-border bg-overlay"
       style={{ width }}
     >
-      <View style={{ opacity: isLocked ? 0.5 : 1 }}>
+      <View style={{ opacity: isLocked ? 0.5 : 1 }} needsOffscreenAlphaCompositing={isLocked}>
         <PassageCover
           cover={passage.cover}
           width={width}

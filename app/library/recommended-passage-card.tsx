@@ -13,6 +13,9 @@ import { useContentWidth } from '@/hooks/use-content-width';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import type { Passage } from '@/shared/api-types';
 
+/** Inside the 2-point outline, which iOS draws behind the children when its widths differ. */
+const INNER_RADIUS = radii.card - 2;
+
 interface RecommendedPassageCardProps {
   passage: Passage;
   onOpen(passage: Passage): void;
@@ -35,7 +38,10 @@ export function RecommendedPassageCard({
       radius={radii.card}
       className="overflow-hidden"
     >
-      <View className="flex-row items-center gap-1 bg-primaryTint px-3 py-1">
+      <View
+        className="flex-row items-center gap-1 bg-primaryTint px-3 py-1"
+        style={{ borderTopLeftRadius: INNER_RADIUS, borderTopRightRadius: INNER_RADIUS }}
+      >
         <Icon name="star" size={18} color="primaryText" />
         <AppText variant="labelBold" color="primaryText" className="shrink">
           {t('library.recommended')}

@@ -9,7 +9,7 @@ import { Icon } from '@/components/ui/icon';
 import { ProgressBar } from '@/components/ui/progress-bar';
 import { TintedCard } from '@/components/ui/tinted-card';
 import { useContentWidth } from '@/hooks/use-content-width';
-import { getGrowthProgress, GROWTH_STAGES } from '@/lib/domain/pet/growth-stage';
+import { getGrowthProgress, GROWTH_STAGES, isLaterStage } from '@/lib/domain/pet/growth-stage';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
 
 export function GrowthCard({ child }: { child: ChildSnapshot }): ReactElement {
@@ -25,11 +25,20 @@ export function GrowthCard({ child }: { child: ChildSnapshot }): ReactElement {
         {t(progress ? 'milestones.growth.inProgress' : 'milestones.growth.complete', { petName })}
       </AppText>
       <View className="flex-row">
-        {GROWTH_STAGES.map((stage, index) => {
-          const isLocked = index > GROWTH_STAGES.indexOf(appearance.stage);
+        {GROWTH_STAGES.map((stage) => {
+          const isLocked = isLaterStage(stage, appearance.stage);
           const isCurrent = stage === appearance.stage;
+          const stageName = t(`milestones.growth.stages.${stage}`);
           return (
-            <View key={stage} accessible aria-selected={isCurrent} className="flex-1 items-center">
+            <View
+              key={stage}
+              accessible
+              accessibilityLabel={
+                isLocked ? t('milestones.growth.lockedStage', { stageName }) : stageName
+              }
+              aria-selected={isCurrent}
+              className="flex-1 items-center"
+            >
               <View style={{ opacity: isLocked ? 0.35 : 1 }} needsOffscreenAlphaCompositing>
                 <PetFigure
                   {...appearance}
@@ -45,7 +54,7 @@ export function GrowthCard({ child }: { child: ChildSnapshot }): ReactElement {
                   color={isCurrent ? 'primaryText' : 'muted'}
                   maxFontSizeMultiplier={1.3}
                 >
-                  {t(`milestones.growth.stages.${stage}`)}
+                  {stageName}
                 </AppText>
               </View>
             </View>

@@ -33,7 +33,7 @@ function MilestoneColumn({ milestone }: { milestone: MilestoneProgress }): React
       <AppText variant="labelBold" className="px-1 text-center">
         {name}
       </AppText>
-      <View className="my-1.5 w-16">
+      <View aria-hidden className="my-1.5 w-16">
         <ProgressBar
           progress={count / threshold}
           accessibilityLabel={name}

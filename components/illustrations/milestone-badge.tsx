@@ -15,6 +15,7 @@ import type { MilestoneRecord } from '@/shared/api-types';
 interface BadgeColors {
   rim: string;
   face: string;
+  /** The background of the white digits, so its contrast with white is at least 4.5:1. */
   ribbon: string;
 }
 
@@ -39,7 +40,7 @@ const DESIGNS: Record<MilestoneRecord['kind'], BadgeDesign> = {
   streak3: {
     rim: '#FF9A4D',
     face: '#FFF0DC',
-    ribbon: '#D9560B',
+    ribbon: '#C2490A',
     emblemPath: FLAME,
     digitPaths: [THREE],
     pointCount: 8,
@@ -55,7 +56,7 @@ const DESIGNS: Record<MilestoneRecord['kind'], BadgeDesign> = {
   streak30: {
     rim: ILLUSTRATION_COLORS.gold,
     face: '#FFF8D9',
-    ribbon: '#E0431F',
+    ribbon: '#CC3714',
     emblemPath: FLAME,
     digitPaths: [THREE, ZERO],
     pointCount: 18,
@@ -77,7 +78,7 @@ const DESIGNS: Record<MilestoneRecord['kind'], BadgeDesign> = {
     pointCount: 18,
   },
 };
-const LOCKED_COLORS: BadgeColors = { rim: '#B9BDCE', face: '#E6E8F0', ribbon: '#7F859C' };
+const LOCKED_COLORS: BadgeColors = { rim: '#B9BDCE', face: '#E6E8F0', ribbon: '#6A7088' };
 
 interface MilestoneBadgeProps {
   kind: MilestoneRecord['kind'];

@@ -56,7 +56,7 @@ export const PassageCover = memo(function PassageCover({
         {BACKDROPS[cover.backdropId]}
       </DecorativeSvg>
       {hasSecondarySun && !BACKDROP_IDS_WITH_SUN.includes(cover.backdropId) && (
-        <View style={styles.sun}>
+        <View style={{ position: 'absolute', top: height * 0.04, right: baseSize * 0.15 }}>
           <OutlinedPicture icon={sun} size={baseSize * 0.26} />
         </View>
       )}
@@ -71,6 +71,5 @@ export const PassageCover = memo(function PassageCover({
 
 const styles = StyleSheet.create({
   cover: { justifyContent: 'flex-end', overflow: 'hidden' },
-  sun: { position: 'absolute', top: '4%', right: '8%' },
   pictureRow: { flexDirection: 'row', alignItems: 'flex-end', justifyContent: 'center' },
 });

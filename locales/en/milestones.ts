@@ -29,6 +29,7 @@ export const milestones = {
     remaining_one: 'Read {{count}} more minute to grow',
     remaining_other: 'Read {{count}} more minutes to grow',
     total: 'You have read {{totalMinutes}} minutes together',
+    lockedStage: '{{stageName}}, not reached yet',
     stages: {
       baby: 'Little',
       junior: 'Big',

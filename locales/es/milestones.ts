@@ -31,6 +31,7 @@ export const milestones: Translation['milestones'] = {
     remaining_one: 'Lee {{count}} minuto más para que crezca',
     remaining_other: 'Lee {{count}} minutos más para que crezca',
     total: 'Ya son {{totalMinutes}} minutos de lectura juntos',
+    lockedStage: '{{stageName}}, aún por alcanzar',
     stages: {
       baby: 'Peque',
       junior: 'Grande',

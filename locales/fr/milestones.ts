@@ -32,6 +32,7 @@ export const milestones: Translation['milestones'] = {
     remaining_one: 'Lis encore {{count}} minute pour l’aider à grandir',
     remaining_other: 'Lis encore {{count}} minutes pour l’aider à grandir',
     total: 'Vous avez lu {{totalMinutes}} minutes ensemble',
+    lockedStage: '{{stageName}}, pas encore atteint',
     stages: {
       baby: 'Mini',
       junior: 'Junior',

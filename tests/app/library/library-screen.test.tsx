@@ -179,6 +179,16 @@ describe('New passage', () => {
     return { services, request: createPassage.mock.calls[0]?.[1] };
   }
 
+  test('moves the screen reader focus to the heading', async () => {
+    const services = await openLibrary({ isScreenReaderEnabled: true });
+    const moveFocus = jest.spyOn(services.screenReader, 'moveFocus');
+
+    await tapControl('New passage');
+    await advanceTime(services, 400);
+
+    expect(moveFocus.mock.calls.map(([view]) => view.props.role)).toEqual(['heading']);
+  });
+
   test('opens the generated passage', async () => {
     const { services } = await requestPassage('Surprise me');
 

@@ -38,3 +38,16 @@ test('shows the total minutes at the last growth stage', async () => {
   expect(screen.getByText('Pip is all grown up')).toBeOnTheScreen();
   expect(screen.getByText('You have read 540 minutes together')).toBeOnTheScreen();
 });
+
+test("hides a badge's progress bar from the screen reader", async () => {
+  await openMilestones(4, 600);
+
+  expect(screen.getAllByLabelText(/^7-day streak/)).toHaveLength(1);
+});
+
+test('labels only the locked growth stages as not reached', async () => {
+  await openMilestones(1, 3600);
+
+  expect(screen.getByLabelText('Big')).toBeSelected();
+  expect(screen.getByLabelText('Mighty, not reached yet')).toBeOnTheScreen();
+});
