@@ -61,13 +61,12 @@ async function saveScreenshots(page: Page, scene: Scene, pathPrefix: string): Pr
   }
 }
 
-/** Captures `scenes` in one page and returns how many of them failed. */
-export async function captureVariant(
+async function openPage(
   browser: Browser,
   url: string,
   variant: Variant,
-  scenes: Scene[],
-): Promise<number> {
+  hasFakeClock = false,
+): Promise<Page> {
   const { viewport, colorScheme, language, safeAreaInsets } = variant;
   const page = await browser.newPage({
     viewport,
@@ -83,12 +82,24 @@ export async function captureVariant(
   page.on('console', (message) => {
     if (message.type() === 'error') console.error(`console error: ${message.text().slice(0, 300)}`);
   });
+  if (hasFakeClock) await page.clock.install();
   await page.goto(url, { timeout: 300_000 });
   page.setDefaultTimeout(15_000);
+  return page;
+}
 
-  const { t } = createI18n(language);
+/** Captures `scenes` and returns how many of them failed. */
+export async function captureVariant(
+  browser: Browser,
+  url: string,
+  variant: Variant,
+  scenes: Scene[],
+): Promise<number> {
+  const sharedPage = await openPage(browser, url, variant);
+  const { t } = createI18n(variant.language);
   let failureCount = 0;
   for (const scene of scenes) {
+    const page = scene.hasFakeClock ? await openPage(browser, url, variant, true) : sharedPage;
     try {
       await page.evaluate(
         (scenarioJson) => loadScenario(JSON.parse(scenarioJson)),
@@ -100,7 +111,8 @@ export async function captureVariant(
       console.error(`${variant.name}/${scene.name} failed: ${String(error).slice(0, 400)}`);
     }
     await saveScreenshots(page, scene, `screenshots/${variant.name}/${scene.name}`);
+    if (page !== sharedPage) await page.close();
   }
-  await page.close();
+  await sharedPage.close();
   return failureCount;
 }

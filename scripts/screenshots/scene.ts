@@ -16,6 +16,8 @@ export interface Scene {
   name: string;
   /** Overrides of the demo family's scenario. */
   scenario?: Scenario;
+  /** Runs in a page of its own with `page.clock` installed, so that steps can pause an animation. */
+  hasFakeClock?: boolean;
   /** Drives the app from its launch to the state to capture. */
   runSteps?(context: SceneContext): Promise<void>;
   /**

@@ -11,7 +11,7 @@ import type { ShopItemId } from '@/lib/domain/pet/shop-catalog';
 import { addDays, listDatesEndingOn } from '@/lib/domain/progress/local-date';
 import type { Scene, SceneContext } from '@/scripts/screenshots/scene';
 import { createChildScenario } from '@/scripts/screenshots/scene-steps';
-import type { SyncRecord } from '@/shared/api-types';
+import type { Species, SyncRecord } from '@/shared/api-types';
 
 function createEquippedScenario(
   child: Parameters<typeof buildChildRecords>[0],
@@ -99,15 +99,56 @@ function buildAccessoryScene(group: AccessoryGroup, itemId: ShopItemId): Scene {
   };
 }
 
-function buildPurchaseScene(name: string, tab: 'food' | 'groom', itemId: ShopItemId): Scene {
+async function pauseClock({ page }: SceneContext): Promise<void> {
+  // pauseAt rejects a time that the running clock has passed.
+  await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 60_000);
+}
+
+/** Captures the purchase's animation at `elapsedMs`. */
+function buildPurchaseScene(
+  name: string,
+  tab: 'food' | 'groom',
+  itemId: ShopItemId,
+  elapsedMs: number,
+): Scene {
   return {
     name,
     scenario: JUNIOR_DRAGON,
+    hasFakeClock: true,
     maxCaptureCount: 1,
     async runSteps(context) {
-      const { t, tapControl } = context;
+      const { page, t, tapControl } = context;
       await openShopTab(context, tab);
+      await pauseClock(context);
       await tapControl(t('shop.buy', { itemName: t(`shop.items.${itemId}`), price: 4 }));
+      await page.clock.runFor(elapsedMs);
+    },
+  };
+}
+
+function buildIntroductionScene(
+  name: string,
+  species: Species,
+  state: 'closed' | 'opening',
+): Scene {
+  return {
+    name,
+    // The Profile Picker comes first, so that the clock is paused before Home mounts.
+    scenario: { ...createEquippedScenario({ species, isIntroduced: false }), activeChildId: null },
+    hasFakeClock: true,
+    maxCaptureCount: 1,
+    async runSteps(context) {
+      const { page, t, tapControl, tapText } = context;
+      const nickname = /^(Mia|Maximilienne)/;
+      const containerLabel = t(species === 'dragon' ? 'home.openEgg' : 'home.openBox');
+      await page.getByText(nickname).waitFor();
+      await pauseClock(context);
+      await tapText(nickname);
+      await page.getByLabel(containerLabel).waitFor();
+      await page.clock.runFor(800);
+      if (state === 'closed') return;
+      await tapControl(containerLabel);
+      await page.clock.runFor(520);
     },
   };
 }
@@ -125,8 +166,10 @@ function buildMilestonesScene(name: string, scenario: Scenario): Scene {
 
 export const scenes: Scene[] = [
   { name: 'home-full', scenario: JUNIOR_DRAGON },
-  { name: 'home-egg', scenario: NEW_DRAGON },
-  { name: 'home-gift-box', scenario: createEquippedScenario({ isIntroduced: false }) },
+  buildIntroductionScene('home-egg', 'dragon', 'closed'),
+  buildIntroductionScene('home-egg-opening', 'dragon', 'opening'),
+  buildIntroductionScene('home-gift-box', 'cat', 'closed'),
+  buildIntroductionScene('home-gift-box-opening', 'cat', 'opening'),
   {
     name: 'home-introduced',
     scenario: NEW_DRAGON,
@@ -182,8 +225,8 @@ export const scenes: Scene[] = [
       await previewItem(context, 'sponge');
     },
   },
-  buildPurchaseScene('shop-eating', 'food', 'berry'),
-  buildPurchaseScene('shop-bathing', 'groom', 'sponge'),
+  buildPurchaseScene('shop-eating', 'food', 'berry', 590),
+  buildPurchaseScene('shop-bathing', 'groom', 'sponge', 1380),
   buildAccessoryScene('hat', 'partyHat'),
   buildAccessoryScene('glasses', 'roundGlasses'),
   buildAccessoryScene('neck', 'bowTie'),
