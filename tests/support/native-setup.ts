@@ -6,6 +6,12 @@ jest.mock(
   () => jest.requireActual('react-native-safe-area-context/jest/mock').default,
 );
 
+// jest-expo's mock of the native module lacks this function.
+jest.mock('expo-haptics', () => ({
+  ...jest.requireActual('expo-haptics'),
+  performAndroidHapticsAsync: jest.fn(),
+}));
+
 setUpTests();
 
 // React Native's default test window is as wide as a tablet and has a font scale of 2.
