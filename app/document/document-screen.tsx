@@ -29,7 +29,7 @@ function TextSections({
   documentId: Exclude<DocumentId, 'credits'>;
 }): ReactElement[] {
   const { t } = useTranslation();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
   const sections = t(`documents.${documentId}.sections`, {
     returnObjects: true,
     limit: FREE_DAILY_PASSAGE_LIMIT,
@@ -37,7 +37,7 @@ function TextSections({
 
   return Object.values(sections).map(({ heading, body }) => (
     <SectionCard key={heading} title={heading}>
-      <AppText variant={isTablet ? 'body' : 'label'} color="muted">
+      <AppText variant={isLargeWindow ? 'body' : 'label'} color="muted">
         {body}
       </AppText>
     </SectionCard>
@@ -46,7 +46,7 @@ function TextSections({
 
 export function DocumentScreen({ navigation, route }: ParentScreenProps<'Document'>): ReactElement {
   const { t } = useTranslation();
-  const { isNarrow, isTablet } = useWindowSizeClass();
+  const { isNarrow, isLargeWindow } = useWindowSizeClass();
   const { documentId } = route.params;
 
   return (
@@ -56,8 +56,10 @@ export function DocumentScreen({ navigation, route }: ParentScreenProps<'Documen
       }
     >
       <TintedCard accent="primary" className="flex-row items-center gap-3 p-4">
-        {!isNarrow && <Picture icon={DOCUMENT_PICTURES[documentId]} size={isTablet ? 72 : 48} />}
-        <AppText variant={isTablet ? 'bodyBold' : 'labelBold'} className="flex-1">
+        {!isNarrow && (
+          <Picture icon={DOCUMENT_PICTURES[documentId]} size={isLargeWindow ? 72 : 48} />
+        )}
+        <AppText variant={isLargeWindow ? 'bodyBold' : 'labelBold'} className="flex-1">
           {t(`documents.${documentId}.summary`)}
         </AppText>
       </TintedCard>

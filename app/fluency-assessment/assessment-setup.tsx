@@ -30,12 +30,12 @@ export function AssessmentSetup({
 }: AssessmentSetupProps): ReactElement {
   const { t } = useTranslation();
   const { formatGrade } = useFormatters();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
   const gradeTitle = t('fluencyAssessment.setup.gradeTitle', { nickname: child.profile.nickname });
 
   return (
     <>
-      {isTablet && (
+      {isLargeWindow && (
         <StateMessage
           pet={getPetAppearance(child)}
           picture={stopwatch}

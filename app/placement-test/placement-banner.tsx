@@ -24,9 +24,9 @@ export function PlacementBanner({
   message,
 }: PlacementBannerProps): ReactElement {
   const { height } = useWindowDimensions();
-  const { isNarrow, isShort, isTablet } = useWindowSizeClass();
+  const { isNarrow, isShort, isLargeWindow } = useWindowSizeClass();
   const phoneHeightRatio = isShort ? 0.095 : 0.22;
-  const petSize = Math.floor(height * (isTablet ? 0.34 : phoneHeightRatio));
+  const petSize = Math.floor(height * (isLargeWindow ? 0.34 : phoneHeightRatio));
 
   return (
     <TintedCard

@@ -28,7 +28,7 @@ export function PlacementIntroduction({
   onBack,
 }: PlacementIntroductionProps): ReactElement {
   const { t } = useTranslation();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
 
   return (
     <ScreenLayout
@@ -42,11 +42,11 @@ export function PlacementIntroduction({
         title={t('placementTest.introduction.title')}
         message={t('placementTest.introduction.message')}
       />
-      <TintedCard className={isTablet ? 'gap-6 p-8' : 'gap-3 p-4'}>
+      <TintedCard className={isLargeWindow ? 'gap-6 p-8' : 'gap-3 p-4'}>
         {INSTRUCTIONS.map(({ id, icon }) => (
           <View key={id} className="flex-row items-center gap-3">
             <Icon name={icon} color="primaryText" />
-            <AppText variant={isTablet ? 'body' : 'label'} className="flex-1">
+            <AppText variant={isLargeWindow ? 'body' : 'label'} className="flex-1">
               {t(`placementTest.introduction.instructions.${id}`, {
                 maxCount: MAX_PLACEMENT_PASSAGES,
               })}

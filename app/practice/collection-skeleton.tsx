@@ -8,11 +8,11 @@ import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 export function CollectionSkeleton(): ReactElement {
   const { columnCount, visibleRowCount, heightClassName } = useWordGrid();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
 
   return (
     <SkeletonGroup>
-      <SkeletonShape className={isTablet ? 'h-72' : 'h-36'} />
+      <SkeletonShape className={isLargeWindow ? 'h-72' : 'h-36'} />
       <View className="flex-row gap-2">
         <SkeletonShape className="h-12 flex-1" />
         <SkeletonShape className="h-12 flex-1" />

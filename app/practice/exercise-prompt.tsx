@@ -53,8 +53,8 @@ export function ExercisePrompt({
   const { t } = useTranslation();
   const { screenReader } = useServices();
   const { width, height } = useWindowDimensions();
-  const { isShort, isTablet } = useWindowSizeClass();
-  const availableHeight = height - RESERVED_HEIGHTS[isTablet ? 'tablet' : 'phone'];
+  const { isShort, isLargeWindow } = useWindowSizeClass();
+  const availableHeight = height - RESERVED_HEIGHTS[isLargeWindow ? 'tablet' : 'phone'];
   const petSize = Math.max(MIN_PET_SIZE, Math.min(width * 0.7, availableHeight));
   const isSolved = status === 'solved';
   const phoneVariant = isShort ? 'bodyBold' : 'heading';
@@ -110,7 +110,7 @@ export function ExercisePrompt({
         <View className={isShort ? 'self-stretch' : 'flex-1'}>
           <AppText
             role="heading"
-            variant={isTablet ? 'title' : phoneVariant}
+            variant={isLargeWindow ? 'title' : phoneVariant}
             maxFontSizeMultiplier={1.3}
             className="text-center"
           >

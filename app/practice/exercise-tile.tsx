@@ -37,7 +37,7 @@ export function ExerciseTile({
 }: ExerciseTileProps): ReactElement {
   const { t } = useTranslation();
   const { fill, edge, content } = TILE_COLORS[status];
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
   const { shakeStyle, startShake } = useShakeAnimation();
 
   useEffect(() => {
@@ -60,7 +60,7 @@ export function ExerciseTile({
         edgeColor={edge}
         className={clsx(
           'items-center justify-center py-1',
-          isTablet ? 'min-h-24 min-w-28 px-6' : 'min-h-14 min-w-14 px-2',
+          isLargeWindow ? 'min-h-24 min-w-28 px-6' : 'min-h-14 min-w-14 px-2',
         )}
       >
         <ReadingText variant="readingTitle" color={content}>

@@ -28,7 +28,7 @@ export function PracticeHomeScreen({ navigation }: RootScreenProps<'PracticeHome
   const { t } = useTranslation();
   const child = useActiveProfile();
   const { height } = useWindowDimensions();
-  const { isNarrow, isShort, isTablet } = useWindowSizeClass();
+  const { isNarrow, isShort, isLargeWindow } = useWindowSizeClass();
   const phonePetSize = isShort ? 76 : 132;
   const { reviews, dueReviews, ...schedule } = usePracticeWords(child);
   const rounds = useChildRecords(child.id, 'practiceRound');
@@ -103,13 +103,13 @@ export function PracticeHomeScreen({ navigation }: RootScreenProps<'PracticeHome
               <PetFigure
                 {...pet}
                 expression={status === 'due' ? 'happy' : 'joyful'}
-                size={isTablet ? height * 0.24 : phonePetSize}
+                size={isLargeWindow ? height * 0.24 : phonePetSize}
               />
               <View className="shrink gap-1">
-                <AppText role="heading" variant={isTablet ? 'title' : 'subheading'}>
+                <AppText role="heading" variant={isLargeWindow ? 'title' : 'subheading'}>
                   {title}
                 </AppText>
-                <AppText variant={isTablet ? 'body' : 'label'} color="muted">
+                <AppText variant={isLargeWindow ? 'body' : 'label'} color="muted">
                   {message}
                 </AppText>
               </View>

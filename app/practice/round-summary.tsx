@@ -25,7 +25,7 @@ interface RoundSummaryProps {
 export function RoundSummary({ results, pet, onClose }: RoundSummaryProps): ReactElement {
   const { t } = useTranslation();
   const { height } = useWindowDimensions();
-  const { isNarrow, isShort, isTablet } = useWindowSizeClass();
+  const { isNarrow, isShort, isLargeWindow } = useWindowSizeClass();
   const isRow = isShort && !isNarrow;
   const phoneHeightRatio = isShort ? 0.19 : 0.24;
   const learnedCount = results.filter(
@@ -57,7 +57,7 @@ export function RoundSummary({ results, pet, onClose }: RoundSummaryProps): Reac
         <AnimatedPet
           {...pet}
           expression="joyful"
-          size={height * (isTablet ? 0.4 : phoneHeightRatio)}
+          size={height * (isLargeWindow ? 0.4 : phoneHeightRatio)}
           action={{ type: 'cheer', id: 1 }}
         />
         <View

@@ -18,7 +18,7 @@ interface WordGrid {
 
 export function useWordGrid(): WordGrid {
   const { fontScale } = useWindowDimensions();
-  const { isShort, isTablet } = useWindowSizeClass();
+  const { isShort, isLargeWindow } = useWindowSizeClass();
   const { columnCount, itemWidth } = useGridLayout({
     minItemWidth: MIN_CARD_WIDTH * fontScale,
     gap: WORD_GRID_GAP,
@@ -31,7 +31,7 @@ export function useWordGrid(): WordGrid {
     columnCount,
     cardWidth: itemWidth,
     visibleRowCount: isShort ? 2 : 3,
-    heightClassName: isTablet ? 'min-h-48' : phoneHeightClassName,
-    pictureSize: isTablet ? 84 : phonePictureSize,
+    heightClassName: isLargeWindow ? 'min-h-48' : phoneHeightClassName,
+    pictureSize: isLargeWindow ? 84 : phonePictureSize,
   };
 }

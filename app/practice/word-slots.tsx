@@ -14,7 +14,7 @@ interface WordSlotsProps {
 /** The word being built: a slot for each of `parts`, filled from the left. */
 export function WordSlots({ parts, placedCount }: WordSlotsProps): ReactElement {
   const { t } = useTranslation();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
 
   return (
     <View
@@ -27,7 +27,7 @@ export function WordSlots({ parts, placedCount }: WordSlotsProps): ReactElement 
           key={index}
           className={clsx(
             'items-center justify-center rounded-xl border-2 px-1.5',
-            isTablet ? 'min-h-24 min-w-28' : 'min-h-14 min-w-12',
+            isLargeWindow ? 'min-h-24 min-w-28' : 'min-h-14 min-w-12',
             index < placedCount
               ? 'border-solid border-success bg-successTint'
               : 'border-dashed border-fieldBorder bg-background',

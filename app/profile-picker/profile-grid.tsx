@@ -25,13 +25,13 @@ interface ProfileGridProps {
 export function ProfileGrid({ childProfiles, onSelect, onAdd }: ProfileGridProps): ReactElement {
   const { t } = useTranslation();
   const { fontScale } = useWindowDimensions();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
   const { itemWidth: width } = useGridLayout({
     minItemWidth: MIN_CARD_WIDTH,
     gap: GAP,
     minColumnCount: fontScale > MAX_TWO_COLUMN_FONT_SCALE ? 1 : 2,
-    // Up to four cards, the add card included, fill a tablet in two rows.
-    maxColumnCount: childProfiles.length > 3 ? 3 : 2,
+    // Up to four cards, the add card included, fill a large window in two rows.
+    maxColumnCount: isLargeWindow && childProfiles.length <= 3 ? 2 : 3,
   });
   const addIconDiameter = width * 0.42;
 
@@ -63,7 +63,7 @@ export function ProfileGrid({ childProfiles, onSelect, onAdd }: ProfileGridProps
             <Icon name="plus" size={addIconDiameter * 0.56} color="primaryText" />
           </View>
           <AppText
-            variant={isTablet ? 'subheading' : 'bodyBold'}
+            variant={isLargeWindow ? 'subheading' : 'bodyBold'}
             color="primaryText"
             className="text-center"
           >

@@ -24,7 +24,7 @@ export function ProfilePickerScreen({
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
   const { height } = useWindowDimensions();
-  const { isShort, isTablet } = useWindowSizeClass();
+  const { isShort, isLargeWindow } = useWindowSizeClass();
   const landscapeHeight = height * (isShort ? 0.15 : 0.2);
   const childProfiles = useChildSnapshots();
   const selectChild = useFamilyStore((state) => state.selectChild);
@@ -98,7 +98,7 @@ export function ProfilePickerScreen({
           {!isShort && (
             <AppText
               role="heading"
-              variant={isTablet ? 'display' : 'title'}
+              variant={isLargeWindow ? 'display' : 'title'}
               className="mb-2 text-center"
             >
               {t('profiles.picker.title')}

@@ -29,7 +29,7 @@ interface PassageReviewProps {
 export function PassageReview({ passage, settings, onClose }: PassageReviewProps): ReactElement {
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
   const page = useMemo(() => buildSinglePage(passage.body), [passage.body]);
   const [tappedWord, setTappedWord] = useState<PageWord | null>(null);
   const helpWord = useDeferredActivation(tappedWord);
@@ -66,7 +66,7 @@ export function PassageReview({ passage, settings, onClose }: PassageReviewProps
           // Searching for an answer needs every line visible.
           settings={{ ...settings, isLineFocusEnabled: false }}
           isVerse={passage.genre === 'poem'}
-          heading={isTablet && <PassageHeading passage={passage} />}
+          heading={isLargeWindow && <PassageHeading passage={passage} />}
           highlight={tappedWord ? getWordRange(tappedWord.tokenIndex) : undefined}
           onWordPress={setTappedWord}
         />

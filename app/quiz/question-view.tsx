@@ -34,7 +34,7 @@ interface QuestionViewProps extends SessionViewProps {
 
 export function QuestionView({ session, question, onExit }: QuestionViewProps): ReactElement {
   const { colorScheme } = useAppTheme();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
   const child = useActiveProfile();
   const playSound = useSound();
   const answerQuestion = useReadingStore((state) => state.answerQuestion);
@@ -53,7 +53,7 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
   // The first commit marks the options. The panel then replaces the footer.
   const hasFeedback = useDeferredActivation(answer !== undefined);
   // With a sentence for each event, a phone's panel would leave no room for the marked options.
-  const isEvidenceInPanel = isTablet || question.kind === 'choice';
+  const isEvidenceInPanel = isLargeWindow || question.kind === 'choice';
 
   const openReview = useCallback(() => setIsReviewOpen(true), []);
 

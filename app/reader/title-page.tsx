@@ -43,9 +43,9 @@ export function TitlePage({ passage, onExit }: TitlePageProps): ReactElement {
   const favorite = useFavorite(passage);
   const beginReading = useReadingStore((state) => state.beginReading);
   const patterns = passage.phonicsPatternIds.flatMap((id) => findPhonicsPattern(id) ?? []);
-  const { isNarrow, isShort, isTablet } = useWindowSizeClass();
+  const { isNarrow, isShort, isLargeWindow } = useWindowSizeClass();
   const hasLargeCover = !isShort && patterns.length + passage.vocabulary.length <= 1;
-  const heightRatios = COVER_HEIGHT_RATIOS[isTablet ? 'tablet' : 'phone'];
+  const heightRatios = COVER_HEIGHT_RATIOS[isLargeWindow ? 'tablet' : 'phone'];
   const coverHeight = Math.round(height * heightRatios[hasLargeCover ? 'large' : 'regular']);
 
   return (

@@ -44,7 +44,7 @@ const SIZES: Record<'short' | 'regular' | 'tablet', ResultsSizes> = {
 };
 
 export function useResultsSizes(): ResultsSizes {
-  const { isShort, isTablet } = useWindowSizeClass();
+  const { isShort, isLargeWindow } = useWindowSizeClass();
   if (isShort) return SIZES.short;
-  return isTablet ? SIZES.tablet : SIZES.regular;
+  return isLargeWindow ? SIZES.tablet : SIZES.regular;
 }

@@ -22,7 +22,7 @@ const SCENERY_COLORS = {
 const MIN_MASCOT_SIZE = 100;
 /** The wordmark and two lines of tagline, at a font scale of 1. */
 const TITLE_HEIGHTS = { phone: 128, tablet: 190 };
-const TABLET_WORDMARK_STYLE = { fontSize: 72, lineHeight: 86 };
+const LARGE_WINDOW_WORDMARK_STYLE = { fontSize: 72, lineHeight: 86 };
 const MAX_TITLE_FONT_SCALE = 1.2;
 const MIN_HEIGHT_FOR_TAGLINE = 150;
 
@@ -70,7 +70,7 @@ function CompactWelcome({ height }: { height: number }): ReactElement {
 function FullWelcome({ mascotSize }: { mascotSize: number }): ReactElement {
   const { t } = useTranslation();
   const colors = SCENERY_COLORS[useAppTheme().colorScheme];
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
   const sidePetSize = mascotSize * 0.66;
 
   return (
@@ -92,12 +92,12 @@ function FullWelcome({ mascotSize }: { mascotSize: number }): ReactElement {
           role="heading"
           variant="display"
           className="text-center"
-          style={isTablet && TABLET_WORDMARK_STYLE}
+          style={isLargeWindow && LARGE_WINDOW_WORDMARK_STYLE}
         >
           {t('common.appName')}
         </AppText>
         <AppText
-          variant={isTablet ? 'readingTitle' : 'readingSmallBold'}
+          variant={isLargeWindow ? 'readingTitle' : 'readingSmallBold'}
           color="primaryText"
           maxFontSizeMultiplier={MAX_TITLE_FONT_SCALE}
           className="text-center"
@@ -124,9 +124,9 @@ function FullWelcome({ mascotSize }: { mascotSize: number }): ReactElement {
 export function WelcomeBanner(): ReactElement {
   const width = useContentWidth();
   const { fontScale } = useWindowDimensions();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
   const titleHeight =
-    TITLE_HEIGHTS[isTablet ? 'tablet' : 'phone'] * Math.min(fontScale, MAX_TITLE_FONT_SCALE);
+    TITLE_HEIGHTS[isLargeWindow ? 'tablet' : 'phone'] * Math.min(fontScale, MAX_TITLE_FONT_SCALE);
 
   function renderContent(height: number): ReactElement {
     const mascotSize = Math.min(width * 0.52, height - titleHeight);

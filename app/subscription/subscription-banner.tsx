@@ -22,8 +22,8 @@ export function SubscriptionBanner({
   expression,
   hasConfetti = false,
 }: SubscriptionBannerProps): ReactElement {
-  const { isTablet } = useWindowSizeClass();
-  const petSize = useWindowDimensions().height * (isTablet ? 0.24 : 0.16);
+  const { isLargeWindow } = useWindowSizeClass();
+  const petSize = useWindowDimensions().height * (isLargeWindow ? 0.24 : 0.16);
 
   return (
     <View className="gap-1 overflow-hidden rounded-sheet bg-pastelViolet pb-4">

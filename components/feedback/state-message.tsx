@@ -29,12 +29,15 @@ export function StateMessage({
   message,
   action,
 }: StateMessageProps): ReactElement {
-  const { isTablet } = useWindowSizeClass();
-  const petSize = useWindowDimensions().height * (isTablet ? 0.28 : 0.22);
+  const { isLargeWindow } = useWindowSizeClass();
+  const petSize = useWindowDimensions().height * (isLargeWindow ? 0.28 : 0.22);
 
   return (
     <View className="w-full max-w-[480px] grow items-center justify-center gap-2 self-center py-1">
-      <View className="mb-3 rounded-full bg-pastelViolet" style={{ padding: isTablet ? 32 : 16 }}>
+      <View
+        className="mb-3 rounded-full bg-pastelViolet"
+        style={{ padding: isLargeWindow ? 32 : 16 }}
+      >
         <PetFigure {...pet} expression={expression} size={petSize} />
         <View className="absolute -left-4 bottom-1">
           <Picture icon={picture} size={petSize * 0.42} />
@@ -42,7 +45,7 @@ export function StateMessage({
       </View>
       <AppText
         role="heading"
-        variant={isTablet ? 'title' : 'heading'}
+        variant={isLargeWindow ? 'title' : 'heading'}
         maxFontSizeMultiplier={1.5}
         className="text-center"
       >

@@ -112,11 +112,11 @@ export const AnswerOption = memo(function AnswerOption({
   onSelect,
 }: AnswerOptionProps): ReactElement {
   const { t } = useTranslation();
-  const { isNarrow, isShort, isTablet } = useWindowSizeClass();
+  const { isNarrow, isShort, isLargeWindow } = useWindowSizeClass();
   const rowClassName = clsx(
     'flex-row items-center pr-14',
     isShort ? 'py-1' : 'py-2',
-    isTablet ? 'gap-4 pl-6' : 'gap-2.5 pl-3',
+    isLargeWindow ? 'gap-4 pl-6' : 'gap-2.5 pl-3',
   );
   const { fill, edge, content, icon } = APPEARANCES[status];
   const bounceStyle = useBounceAnimation(status === 'correct');
@@ -169,13 +169,13 @@ export const AnswerOption = memo(function AnswerOption({
           style={{ minHeight: minLabelHeight }}
         >
           <ReadingText
-            variant={isTablet || (isTextLarge && !isNarrow) ? 'reading' : 'readingSmall'}
+            variant={isLargeWindow || (isTextLarge && !isNarrow) ? 'reading' : 'readingSmall'}
             color={content}
           >
             {text}
           </ReadingText>
           {position !== undefined && status === 'incorrect' && (
-            <AppText variant={isTablet ? 'body' : 'label'} color="muted">
+            <AppText variant={isLargeWindow ? 'body' : 'label'} color="muted">
               {t('quiz.selectedPosition', { position: selectedPosition })}
             </AppText>
           )}

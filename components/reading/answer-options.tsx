@@ -12,7 +12,7 @@ import type { Question } from '@/shared/api-types';
 
 const MAX_LARGE_OPTION_LENGTHS = { short: 14, regular: 20 };
 /** The share of a tablet's height that the labels of all options take. */
-const TABLET_LABELS_HEIGHT_RATIO = 0.31;
+const LARGE_WINDOW_LABELS_HEIGHT_RATIO = 0.31;
 
 interface AnswerOptionsProps {
   question: Question;
@@ -36,10 +36,10 @@ export function AnswerOptions({
 }: AnswerOptionsProps): ReactElement {
   const { t } = useTranslation();
   const { height } = useWindowDimensions();
-  const { isShort, isTablet } = useWindowSizeClass();
+  const { isShort, isLargeWindow } = useWindowSizeClass();
   const phoneLabelHeight = isShort ? 42 : 54;
-  const minLabelHeight = isTablet
-    ? Math.round((height * TABLET_LABELS_HEIGHT_RATIO) / question.options.length)
+  const minLabelHeight = isLargeWindow
+    ? Math.round((height * LARGE_WINDOW_LABELS_HEIGHT_RATIO) / question.options.length)
     : phoneLabelHeight;
   const isOrdering = question.kind === 'order';
   const maxLargeLength = MAX_LARGE_OPTION_LENGTHS[isShort ? 'short' : 'regular'];
@@ -72,7 +72,7 @@ export function AnswerOptions({
     <View className={isShort ? 'gap-2' : 'gap-3'}>
       {isOrdering && !isAnswered && (
         <View className="flex-row items-center gap-2">
-          <AppText variant={isTablet ? 'button' : 'label'} color="muted" className="flex-1">
+          <AppText variant={isLargeWindow ? 'button' : 'label'} color="muted" className="flex-1">
             {t('quiz.orderInstruction')}
           </AppText>
           <IconButton

@@ -18,8 +18,8 @@ export const PassageHeading = memo(function PassageHeading({
   passage: Passage;
 }): ReactElement {
   const { height } = useWindowDimensions();
-  const { isShort, isTablet } = useWindowSizeClass();
-  const hasLargeCover = isTablet && passage.wordCount <= MAX_LARGE_COVER_WORD_COUNT;
+  const { isShort, isLargeWindow } = useWindowSizeClass();
+  const hasLargeCover = isLargeWindow && passage.wordCount <= MAX_LARGE_COVER_WORD_COUNT;
   const coverHeight = Math.round(height * COVER_HEIGHT_RATIOS[hasLargeCover ? 'large' : 'regular']);
   const titleStyle = useScaledTextPreset(textPresets.readingTitle, DEFAULT_READER_SETTINGS);
   // Drawing the cover would delay the page turn.

@@ -13,7 +13,7 @@ import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 const MAX_LARGE_PROMPT_LENGTH = 48;
 /** Above this system font scale, the prompt needs the full width. */
 const MAX_PET_FONT_SCALE = 1.4;
-const TABLET_PET_HEIGHT_RATIO = 0.26;
+const LARGE_WINDOW_PET_HEIGHT_RATIO = 0.26;
 
 interface QuestionPromptProps extends PetAppearance {
   prompt: string;
@@ -26,15 +26,15 @@ export const QuestionPrompt = memo(function QuestionPrompt({
   ...appearance
 }: QuestionPromptProps): ReactElement {
   const { height, fontScale } = useWindowDimensions();
-  const { isShort, isTablet } = useWindowSizeClass();
+  const { isShort, isLargeWindow } = useWindowSizeClass();
   const { textSize, textSpacing } = use(ReaderSettingsContext);
   const isTextExpanded =
     textSize === 'large' || textSize === 'extraLarge' || textSpacing !== 'normal';
   const isCompact = isTextExpanded || isShort;
   const phonePetSize = isCompact ? 68 : 120;
   const phonePadding = isShort ? 'px-3 py-1.5' : 'px-4 py-3';
-  const petSize = isTablet ? Math.round(height * TABLET_PET_HEIGHT_RATIO) : phonePetSize;
-  const isTextSmall = !isTablet && (isCompact || prompt.length > MAX_LARGE_PROMPT_LENGTH);
+  const petSize = isLargeWindow ? Math.round(height * LARGE_WINDOW_PET_HEIGHT_RATIO) : phonePetSize;
+  const isTextSmall = !isLargeWindow && (isCompact || prompt.length > MAX_LARGE_PROMPT_LENGTH);
   const bounceStyle = useBounceAnimation(expression === 'joyful');
   const promptRef = useAccessibilityFocus<Text>(prompt);
 
@@ -48,7 +48,7 @@ export const QuestionPrompt = memo(function QuestionPrompt({
       <View
         className={clsx(
           'flex-1 rounded-card rounded-bl border border-primaryBorder bg-primaryTint',
-          isTablet ? 'px-6 py-8' : phonePadding,
+          isLargeWindow ? 'px-6 py-8' : phonePadding,
         )}
       >
         <ReadingText

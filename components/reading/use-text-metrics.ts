@@ -9,7 +9,7 @@ const LINE_HEIGHT_RATIOS = { normal: 1.6, wide: 1.9, extraWide: 2.25 };
 const LETTER_SPACING_RATIOS = { normal: 0, wide: 0.07, extraWide: 0.14 };
 const WORD_SPACING_RATIOS = { normal: 0.3, wide: 0.5, extraWide: 0.7 };
 /** A tablet is held further from the eyes than a phone. */
-const TABLET_TEXT_SCALE = 1.2;
+const LARGE_WINDOW_TEXT_SCALE = 1.2;
 // The default size at 200% system text. Above it, common words exceed a 320-point screen.
 const MAX_FONT_SIZE = 50;
 /** The mean advance width of Andika's letters in a long word, relative to the font size. */
@@ -26,7 +26,7 @@ interface TextMetrics {
 }
 
 function useDeviceTextScale(): number {
-  return useWindowSizeClass().isTablet ? TABLET_TEXT_SCALE : 1;
+  return useWindowSizeClass().isLargeWindow ? LARGE_WINDOW_TEXT_SCALE : 1;
 }
 
 /** Returns the dimensions of passage text in points, with the system font scale applied. */

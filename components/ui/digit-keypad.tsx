@@ -23,7 +23,7 @@ interface DigitKeypadProps {
 /** An on-screen keypad that grows into the free height of its parent. */
 export function DigitKeypad({ digits, maxLength, onChange }: DigitKeypadProps): ReactElement {
   const { t } = useTranslation();
-  const { isTablet } = useWindowSizeClass();
+  const { isLargeWindow } = useWindowSizeClass();
 
   function renderDigitKey(digit: string): ReactElement {
     return (
@@ -33,7 +33,7 @@ export function DigitKeypad({ digits, maxLength, onChange }: DigitKeypadProps): 
         onPress={() => digits.length < maxLength && onChange(digits + digit)}
         className="flex-1 items-center justify-center rounded-control border border-border bg-surface"
       >
-        <AppText variant={isTablet ? 'display' : 'heading'} maxFontSizeMultiplier={1.5}>
+        <AppText variant={isLargeWindow ? 'display' : 'heading'} maxFontSizeMultiplier={1.5}>
           {digit}
         </AppText>
       </Touchable>
@@ -41,7 +41,7 @@ export function DigitKeypad({ digits, maxLength, onChange }: DigitKeypadProps): 
   }
 
   return (
-    <View className="grow gap-2" style={{ maxHeight: isTablet ? 520 : 360 }}>
+    <View className="grow gap-2" style={{ maxHeight: isLargeWindow ? 520 : 360 }}>
       {DIGIT_ROWS.map((row) => (
         <View key={row[0]} className={ROW_CLASS_NAME}>
           {row.map(renderDigitKey)}
@@ -55,7 +55,7 @@ export function DigitKeypad({ digits, maxLength, onChange }: DigitKeypadProps): 
           onPress={() => onChange(digits.slice(0, -1))}
           className="flex-1 items-center justify-center px-px"
         >
-          <Icon name="backspace-outline" size={isTablet ? 40 : 28} color="muted" />
+          <Icon name="backspace-outline" size={isLargeWindow ? 40 : 28} color="muted" />
         </Touchable>
       </View>
     </View>

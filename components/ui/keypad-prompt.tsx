@@ -15,7 +15,7 @@ interface KeypadPromptProps {
 
 /** The card above a DigitKeypad, which holds the instruction and the entered digits. */
 export function KeypadPrompt({ accent, picture, children }: KeypadPromptProps): ReactElement {
-  const { isShort, isTablet } = useWindowSizeClass();
+  const { isShort, isLargeWindow } = useWindowSizeClass();
 
   return (
     <TintedCard
@@ -23,10 +23,10 @@ export function KeypadPrompt({ accent, picture, children }: KeypadPromptProps): 
       className={clsx(
         'items-center',
         isShort ? 'gap-1.5 p-3' : 'gap-3 px-4',
-        !isShort && (isTablet ? 'py-14' : 'py-6'),
+        !isShort && (isLargeWindow ? 'py-14' : 'py-6'),
       )}
     >
-      {!isShort && <Picture icon={picture} size={isTablet ? 140 : 72} />}
+      {!isShort && <Picture icon={picture} size={isLargeWindow ? 140 : 72} />}
       {children}
     </TintedCard>
   );
