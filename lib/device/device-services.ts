@@ -15,10 +15,12 @@ type DeviceServices = Omit<Services, 'api' | 'billing' | 'secureStorage' | 'keyV
 
 /** Creates the services that wrap the phone's own hardware and system features. */
 export function createDeviceServices(): DeviceServices {
+  const appState = createDeviceAppState();
+
   return {
     clock: deviceClock,
-    connectivity: createDeviceConnectivity(),
-    appState: createDeviceAppState(),
+    connectivity: createDeviceConnectivity(appState),
+    appState,
     speech: createDeviceSpeechEngine(),
     sounds: createDeviceSoundPlayer(),
     appleSignIn: deviceAppleSignIn,

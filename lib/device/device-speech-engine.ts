@@ -4,7 +4,7 @@ import type { SpeechEngine } from '@/lib/device/speech-engine';
 
 export function createDeviceSpeechEngine(): SpeechEngine {
   // Starts Android's engine now, because stop() cannot cancel utterances that are queued during its start.
-  Speech.getAvailableVoicesAsync().catch((error: unknown) =>
+  Speech.isSpeakingAsync().catch((error: unknown) =>
     console.warn('Failed to start the speech engine', error),
   );
 
