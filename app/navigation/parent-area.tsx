@@ -4,6 +4,7 @@ import { Keyboard, View } from 'react-native';
 import { ParentNavigator } from '@/app/navigation/parent-navigator';
 import type { RootScreenProps } from '@/app/navigation/routes';
 import { ParentGateScreen } from '@/app/parent-gate/parent-gate-screen';
+import { EscapeBoundary } from '@/app/navigation/session-guard/escape-boundary';
 import { ParentGateContext } from '@/hooks/use-parent-gate';
 import { useServices } from '@/hooks/use-services';
 import { GATE_BACKGROUND_TIMEOUT_MS } from '@/lib/domain/account/parent-gate';
@@ -62,11 +63,13 @@ export function ParentArea({ navigation }: RootScreenProps<'ParentArea'>): React
       )}
       {isLocked && (
         <View className="absolute inset-0">
-          <ParentGateScreen
-            onUnlock={unlockGate}
-            onLeave={leaveGate}
-            onForgotPin={() => navigation.navigate('PinReset')}
-          />
+          <EscapeBoundary onEscape={leaveGate}>
+            <ParentGateScreen
+              onUnlock={unlockGate}
+              onLeave={leaveGate}
+              onForgotPin={() => navigation.navigate('PinReset')}
+            />
+          </EscapeBoundary>
         </View>
       )}
     </View>

@@ -57,6 +57,7 @@ export function CodeStep({ flow, resendAt, isResend, errorBanner }: CodeStepProp
         // On Android, `one-time-code` would make autofill wait for an SMS.
         autoComplete="email-otp"
         textContentType="oneTimeCode"
+        inputAccessoryViewButtonLabel={t('common.done')}
         style={{
           fontFamily: fontFamilies.uiBold,
           fontSize: 24,

@@ -18,10 +18,10 @@ export const textPresets = StyleSheet.create({
   label: { fontFamily: ui, fontSize: 15, lineHeight: 21 },
   captionBold: { fontFamily: uiBold, fontSize: 13, lineHeight: 18 },
   caption: { fontFamily: ui, fontSize: 13, lineHeight: 18 },
-  readingTitle: { fontFamily: readingBold, fontSize: 28, lineHeight: 38 },
+  readingTitle: { fontFamily: readingBold, fontSize: 28, lineHeight: 39 },
   readingBold: { fontFamily: readingBold, fontSize: 24, lineHeight: 34 },
   reading: { fontFamily: reading, fontSize: 24, lineHeight: 34 },
-  readingSmallBold: { fontFamily: readingBold, fontSize: 20, lineHeight: 26 },
+  readingSmallBold: { fontFamily: readingBold, fontSize: 20, lineHeight: 28 },
   readingSmall: { fontFamily: reading, fontSize: 20, lineHeight: 30 },
 });
 

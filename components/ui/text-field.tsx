@@ -70,6 +70,8 @@ export function TextField({
           {
             fontFamily: fontFamilies.ui,
             fontSize: 17,
+            // Explicit, because a recycled iOS input can keep the spacing of its previous use.
+            letterSpacing: 0,
             borderWidth: 1.5,
             borderColor: errorMessage === undefined ? validBorderColor : colors.errorText,
             outlineWidth: isFocused ? 3 : 0,
