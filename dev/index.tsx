@@ -11,6 +11,7 @@ import { AppThemeProvider } from '@/components/ui/app-theme-provider';
 import { DevMenu } from '@/dev/dev-menu';
 import { realApiServices } from '@/dev/dev-services';
 import { createScenarioServices, type FakeServices, type Scenario } from '@/dev/scenario';
+import { ServicesContext } from '@/hooks/use-services';
 import type { Services } from '@/lib/services';
 
 declare global {
@@ -38,7 +39,11 @@ function DevRoot(): ReactElement {
   return (
     <AppThemeProvider colorScheme="light">
       <AppRoot key={launchCount} services={services} />
-      {services !== globalThis.fakeServices && <DevMenu onChangeServices={relaunchApp} />}
+      {services !== globalThis.fakeServices && (
+        <ServicesContext value={services}>
+          <DevMenu onChangeServices={relaunchApp} />
+        </ServicesContext>
+      )}
     </AppThemeProvider>
   );
 }

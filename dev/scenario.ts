@@ -3,7 +3,7 @@ import { createFakeBackend, type FakeBackend } from '@/dev/fake-backend';
 import { createFakeClock, type FakeClock } from '@/dev/fake-clock';
 import { createFakeConnectivity, type FakeConnectivity } from '@/dev/fake-connectivity';
 import { generateFakeId } from '@/dev/fake-id';
-import { createFakeScreenReader } from '@/dev/fake-screen-reader';
+import { createFakeScreenReader, type FakeScreenReader } from '@/dev/fake-screen-reader';
 import { createFakeSpeechEngine, type FakeSpeechEngine } from '@/dev/fake-speech-engine';
 import { createFakeSystemUi } from '@/dev/fake-system-ui';
 import { createFakeApi, type FakeApi, type FakeApiMode } from '@/dev/fakeApi';
@@ -48,6 +48,7 @@ export interface FakeServices extends Services {
   connectivity: FakeConnectivity;
   appState: FakeAppState;
   speech: FakeSpeechEngine;
+  screenReader: FakeScreenReader;
   playedSoundIds: SoundId[];
   sharedMessages: string[];
   setStorageReadMode(mode: StorageReadMode): void;

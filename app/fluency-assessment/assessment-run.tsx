@@ -12,6 +12,7 @@ import { CountdownBar } from '@/app/fluency-assessment/countdown-bar';
 import { MarkablePassage } from '@/app/fluency-assessment/markable-passage';
 import { ReviewControls } from '@/app/fluency-assessment/review-controls';
 import { useAssessmentTimer } from '@/app/fluency-assessment/use-assessment-timer';
+import { WakeLock } from '@/components/reading/wake-lock';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppDialog } from '@/components/ui/app-dialog';
 import { AppText } from '@/components/ui/app-text';
@@ -112,6 +113,7 @@ export function AssessmentRun({
         <AppText variant="label" color="muted">
           {passage.title}
         </AppText>
+        {isRunning && <WakeLock />}
         <MarkablePassage
           page={page}
           errorIndexes={state.errorIndexes}

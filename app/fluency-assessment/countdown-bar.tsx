@@ -1,4 +1,3 @@
-import { useKeepAwake } from 'expo-keep-awake';
 import { type ReactElement, useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -15,11 +14,10 @@ interface CountdownBarProps {
   onTimeout(): void;
 }
 
-/** Keeps the screen awake while mounted. It holds its own state so that no tick renders the text. */
+/** Holds its own state so that no tick renders the text. */
 export function CountdownBar({ getElapsedSeconds, onTimeout }: CountdownBarProps): ReactElement {
   const { t } = useTranslation();
   const [remainingSeconds, setRemainingSeconds] = useState(ASSESSMENT_SECONDS);
-  useKeepAwake(undefined, { suppressDeactivateWarnings: true });
 
   const pollTimer = useEffectEvent(() => {
     const seconds = ASSESSMENT_SECONDS - getElapsedSeconds();

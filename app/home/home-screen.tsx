@@ -49,6 +49,7 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
     windowSize.width,
     Math.max(roomHeight, minRoomHeight),
     insets.top,
+    windowSize.fontScale,
   );
   const isPanelScrollable = roomHeight < minRoomHeight + 1;
   const { shopOffset } = layout;

@@ -3,8 +3,9 @@ import { layout } from '@/constants/theme';
 
 export const HEADER_PADDING = 6;
 export const HEADER_HEIGHT = layout.minTouchTarget + 2 * HEADER_PADDING;
-/** Fits a message of two lines. */
-const SPEECH_BUBBLE_HEIGHT = 66;
+/** Fits a message of two lines at a font scale of 1. */
+const SPEECH_BUBBLE_HEIGHT = 68;
+export const MAX_BUBBLE_FONT_SCALE = 1.2;
 
 // In room units.
 const ROOM_WIDTH = 390;
@@ -23,8 +24,14 @@ export interface RoomLayout {
 }
 
 /** Scales the room so that the header, the speech bubble and the tallest pet fit in height. */
-export function calculateRoomLayout(width: number, height: number, topInset: number): RoomLayout {
-  const availableHeight = height - topInset - HEADER_HEIGHT - SPEECH_BUBBLE_HEIGHT;
+export function calculateRoomLayout(
+  width: number,
+  height: number,
+  topInset: number,
+  fontScale: number,
+): RoomLayout {
+  const bubbleHeight = SPEECH_BUBBLE_HEIGHT * Math.min(fontScale, MAX_BUBBLE_FONT_SCALE);
+  const availableHeight = height - topInset - HEADER_HEIGHT - bubbleHeight;
   const scale = Math.min(width / ROOM_WIDTH, availableHeight / (PET_SIZE + PET_BOTTOM_OFFSET));
   const petTop = height - (PET_SIZE + PET_BOTTOM_OFFSET) * scale;
   return {

@@ -3,11 +3,11 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import { MAX_BUBBLE_FONT_SCALE } from '@/app/home/room-layout';
 import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
 import { useSpeech } from '@/hooks/use-speech';
 
-const MAX_FONT_SCALE = 1.2;
 const TAIL_CLASS_NAMES = {
   top: '-top-2 rounded-tl-sm border-l-2 border-t-2',
   bottom: '-bottom-2 rounded-br-sm border-b-2 border-r-2',
@@ -16,7 +16,7 @@ const TAIL_CLASS_NAMES = {
 interface SpeechBubbleProps {
   message: string;
   maxWidth: number;
-  /** Lowers the default limit of MAX_FONT_SCALE. */
+  /** Lowers the default limit of MAX_BUBBLE_FONT_SCALE. */
   maxFontScale?: number;
   tailEdge?: keyof typeof TAIL_CLASS_NAMES;
 }
@@ -30,7 +30,7 @@ function preventOrphanWord(text: string): string {
 export function SpeechBubble({
   message,
   maxWidth,
-  maxFontScale = MAX_FONT_SCALE,
+  maxFontScale = MAX_BUBBLE_FONT_SCALE,
   tailEdge = 'bottom',
 }: SpeechBubbleProps): ReactElement {
   const { t } = useTranslation();
@@ -54,7 +54,7 @@ export function SpeechBubble({
       />
       <AppText
         variant="readingSmallBold"
-        maxFontSizeMultiplier={Math.min(maxFontScale, MAX_FONT_SCALE)}
+        maxFontSizeMultiplier={Math.min(maxFontScale, MAX_BUBBLE_FONT_SCALE)}
         className="text-center"
       >
         {preventOrphanWord(message)}

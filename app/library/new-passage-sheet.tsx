@@ -3,7 +3,6 @@ import antenna from '@iconify-icons/fluent-emoji-flat/satellite-antenna';
 import pencil from '@iconify-icons/fluent-emoji-flat/pencil';
 import { type ReactElement, useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { Text } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { TopicPicker } from '@/app/library/topic-picker';
@@ -12,9 +11,9 @@ import { getPetAppearance } from '@/components/pet/pet-appearance';
 import { AppSheet } from '@/components/ui/app-sheet';
 import { AppText } from '@/components/ui/app-text';
 import { ContentColumn } from '@/components/ui/content-column';
+import { FocusedHeading } from '@/components/ui/focused-heading';
 import { ScreenHeader } from '@/components/ui/screen-header';
 import { SpeakerButton } from '@/components/ui/speaker-button';
-import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { useActiveProfile } from '@/hooks/use-active-profile';
 import { useChangeAnnouncement } from '@/hooks/use-announcement';
 import { useLibraryStore } from '@/hooks/use-stores';
@@ -41,7 +40,6 @@ export function NewPassageSheet({
 }: NewPassageSheetProps): ReactElement {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
-  const headingRef = useAccessibilityFocus<Text>();
   const child = useActiveProfile();
   const requestNewPassage = useLibraryStore((state) => state.requestNewPassage);
   const [request, setRequest] = useState<RequestState>({ status: 'choosing' });
@@ -78,14 +76,11 @@ export function NewPassageSheet({
             onBack={onClose}
             title={
               statusText === undefined ? (
-                <AppText
-                  ref={headingRef}
-                  role="heading"
-                  variant="subheading"
-                  maxFontSizeMultiplier={1.2}
-                >
-                  {t('library.request.title')}
-                </AppText>
+                <FocusedHeading>
+                  <AppText variant="subheading" maxFontSizeMultiplier={1.2}>
+                    {t('library.request.title')}
+                  </AppText>
+                </FocusedHeading>
               ) : undefined
             }
           >

@@ -22,7 +22,7 @@ const AvatarOptions = memo(function AvatarOptions({
   const isWide = useContentWidth() >= MIN_WIDTH_FOR_SIX_COLUMNS;
 
   return (
-    <View role="radiogroup" className="flex-row flex-wrap gap-2">
+    <View role="radiogroup" collapsable={false} className="flex-row flex-wrap gap-2">
       {AVATAR_IDS.map((avatarId) => (
         <OptionTile
           key={avatarId}

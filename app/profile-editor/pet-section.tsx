@@ -21,7 +21,7 @@ const SpeciesOptions = memo(function SpeciesOptions({
   const petSize = useContentWidth() * 0.25;
 
   return (
-    <View role="radiogroup" className="flex-row gap-2">
+    <View role="radiogroup" collapsable={false} className="flex-row gap-2">
       {SPECIES.map((species) => (
         <OptionTile
           key={species}

@@ -1,15 +1,15 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { type Text, View } from 'react-native';
+import { View } from 'react-native';
 
 import { EvidenceCard } from '@/app/quiz/evidence-card';
 import { BottomPanel } from '@/components/reading/bottom-panel';
 import { ReadingText } from '@/components/reading/reading-text';
 import { AppText } from '@/components/ui/app-text';
+import { FocusedHeading } from '@/components/ui/focused-heading';
 import { GuardedButton } from '@/components/ui/guarded-button';
 import { Icon } from '@/components/ui/icon';
 import { SpeakerButton, type SpeechPart } from '@/components/ui/speaker-button';
-import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import type { Question } from '@/shared/api-types';
 
 interface FeedbackPanelProps {
@@ -42,7 +42,6 @@ export function FeedbackPanel({
     { text: t('quiz.feedback.evidence'), source: 'interface' },
     { text: evidenceText, source: 'passage' },
   ];
-  const titleRef = useAccessibilityFocus<Text>();
 
   return (
     <BottomPanel
@@ -64,17 +63,14 @@ export function FeedbackPanel({
           size={32}
           color={`${accent}Text`}
         />
-        <AppText
-          ref={titleRef}
-          role="heading"
+        <FocusedHeading
           accessibilityLabel={isCorrect ? title : `${title} ${correction}`}
-          variant="subheading"
-          color={`${accent}Text`}
-          maxFontSizeMultiplier={1.3}
           className="flex-1"
         >
-          {title}
-        </AppText>
+          <AppText variant="subheading" color={`${accent}Text`} maxFontSizeMultiplier={1.3}>
+            {title}
+          </AppText>
+        </FocusedHeading>
         <SpeakerButton
           isPrompt
           text={title}

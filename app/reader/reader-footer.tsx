@@ -65,7 +65,11 @@ export const ReaderFooter = memo(function ReaderFooter({
   return (
     <>
       {isNarrating && (
-        <View role="radiogroup" className="flex-row flex-wrap justify-center gap-2">
+        <View
+          role="radiogroup"
+          collapsable={false}
+          className="flex-row flex-wrap justify-center gap-2"
+        >
           {RATE_OPTIONS.map(({ rate, picture }) => (
             <Chip
               key={rate}

@@ -9,6 +9,7 @@ import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-col
 import { AppSheet } from '@/components/ui/app-sheet';
 import { AppText } from '@/components/ui/app-text';
 import { ContentColumn } from '@/components/ui/content-column';
+import { FocusedHeading } from '@/components/ui/focused-heading';
 import { Icon } from '@/components/ui/icon';
 import { IconButton } from '@/components/ui/icon-button';
 import { SpeakerButton } from '@/components/ui/speaker-button';
@@ -61,14 +62,11 @@ export function ReaderSettingsSheet({
       <BottomSheetScrollView>
         <ContentColumn className="gap-2" style={{ paddingBottom: insets.bottom + 12 }}>
           <View className="flex-row items-center gap-2 pb-1">
-            <AppText
-              role="heading"
-              variant="subheading"
-              maxFontSizeMultiplier={1.3}
-              className="flex-1"
-            >
-              {t('reader.settings.title')}
-            </AppText>
+            <FocusedHeading className="flex-1">
+              <AppText variant="subheading" maxFontSizeMultiplier={1.3}>
+                {t('reader.settings.title')}
+              </AppText>
+            </FocusedHeading>
             <SpeakerButton isPrompt text={t('reader.settings.spokenPrompt')} source="interface" />
             <IconButton
               icon="check-bold"

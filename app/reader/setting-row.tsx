@@ -50,6 +50,7 @@ export function SettingRow<Name extends SettingName>({
       </AppText>
       <View
         role="radiogroup"
+        collapsable={false}
         className="grow flex-row"
         style={{ flexBasis: minOptionsWidth, gap: OPTION_GAP }}
       >

@@ -67,6 +67,7 @@ export function ResultsScreen({ navigation }: RootScreenProps<'Results'>): React
   );
   const [isOfferPending, setIsOfferPending] = useState(result.hasHarderOffer);
   const dialogStep = isFinished && isOfferPending ? 'harderOffer' : celebration;
+  const areDialogsClosed = isFinished && !isOfferPending;
 
   const pet = getPetAppearance(child);
   const title = t(`results.titles.${getTitleKey(result)}`, { nickname });
@@ -110,8 +111,8 @@ export function ResultsScreen({ navigation }: RootScreenProps<'Results'>): React
             <FavoriteButton {...favorite} />
             {/* The key remounts the button, which speaks its prompt, once the dialogs are over. */}
             <SpeakerButton
-              key={String(isFinished)}
-              isPrompt={isFinished}
+              key={String(areDialogsClosed)}
+              isPrompt={areDialogsClosed}
               text={spokenSummary}
               source="interface"
             />

@@ -28,7 +28,7 @@ export function useCelebrations(result: SessionResult, isLevelHidden: boolean): 
   if (result.levelReason === 'targetsMet' && !isLevelHidden) celebrations.push('level');
   celebrations.push(...result.newMilestones);
   const celebration = celebrations[activeIndex];
-  const isFinished = Math.max(activeIndex, 0) >= celebrations.length;
+  const isFinished = activeIndex >= celebrations.length;
 
   useEffect(() => {
     if (isFinished) return undefined;

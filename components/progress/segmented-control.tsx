@@ -19,7 +19,11 @@ export function SegmentedControl<Value extends string | number>({
   onChange,
 }: SegmentedControlProps<Value>): ReactElement {
   return (
-    <View role="radiogroup" className="flex-row rounded-control border border-border bg-surface">
+    <View
+      role="radiogroup"
+      collapsable={false}
+      className="flex-row rounded-control border border-border bg-surface"
+    >
       {values.map((value) => {
         const isSelected = value === selectedValue;
         const label = getLabel(value);

@@ -32,6 +32,7 @@ export function BottomPanel({
 
   return (
     <View
+      collapsable={false}
       onAccessibilityEscape={onAccessibilityEscape}
       style={[
         styles.panel,

@@ -1,4 +1,11 @@
-import { memo, type ReactElement, type Ref, useDeferredValue, useMemo } from 'react';
+import {
+  memo,
+  type ReactElement,
+  type Ref,
+  useDeferredValue,
+  useMemo,
+  useSyncExternalStore,
+} from 'react';
 import { StyleSheet, Text, type TextStyle, View } from 'react-native';
 
 import { useTextMetrics } from '@/components/reading/use-text-metrics';
@@ -82,6 +89,7 @@ const Paragraph = memo(function Paragraph({
   ref,
 }: ParagraphProps): ReactElement {
   const { screenReader } = useServices();
+  const hasScreenReader = useSyncExternalStore(screenReader.subscribe, screenReader.isEnabled);
   const isSingleWord = highlight?.firstIndex === highlight?.lastIndex;
   const highlightStyle = isSingleWord ? wordStyles.wordHighlight : wordStyles.sentenceHighlight;
   // One accessibility element, so that a screen reader speaks sentences and not single words.
@@ -109,7 +117,7 @@ const Paragraph = memo(function Paragraph({
     </View>
   ));
 
-  if (!onWordPress || !screenReader.isEnabled()) return <View {...viewProps}>{lines}</View>;
+  if (!onWordPress || !hasScreenReader) return <View {...viewProps}>{lines}</View>;
   return (
     <WordActionsView {...viewProps} words={paragraph.lines.flat()} onWordPress={onWordPress}>
       {lines}

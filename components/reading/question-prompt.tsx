@@ -1,12 +1,12 @@
 import { clsx } from 'clsx';
 import { memo, type ReactElement, use } from 'react';
-import { type Text, useWindowDimensions, View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
 import type { PetAppearance } from '@/components/pet/pet-appearance';
 import { PetFigure } from '@/components/pet/pet-figure';
 import { ReadingText, ReaderSettingsContext } from '@/components/reading/reading-text';
-import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
+import { FocusedHeading } from '@/components/ui/focused-heading';
 import { useBounceAnimation } from '@/hooks/use-bounce-animation';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
@@ -36,7 +36,6 @@ export const QuestionPrompt = memo(function QuestionPrompt({
   const petSize = isLargeWindow ? Math.round(height * LARGE_WINDOW_PET_HEIGHT_RATIO) : phonePetSize;
   const isTextSmall = !isLargeWindow && (isCompact || prompt.length > MAX_LARGE_PROMPT_LENGTH);
   const bounceStyle = useBounceAnimation(expression === 'joyful');
-  const promptRef = useAccessibilityFocus<Text>(prompt);
 
   return (
     <View className="flex-row items-center gap-1">
@@ -45,21 +44,18 @@ export const QuestionPrompt = memo(function QuestionPrompt({
           <PetFigure {...appearance} expression={expression} size={petSize} />
         </Animated.View>
       )}
-      <View
+      <FocusedHeading
+        focusKey={prompt}
+        accessibilityLanguage="en-US"
         className={clsx(
           'flex-1 rounded-card rounded-bl border border-primaryBorder bg-primaryTint',
           isLargeWindow ? 'px-6 py-8' : phonePadding,
         )}
       >
-        <ReadingText
-          ref={promptRef}
-          role="heading"
-          accessibilityLanguage="en-US"
-          variant={isTextSmall ? 'readingSmallBold' : 'readingBold'}
-        >
+        <ReadingText variant={isTextSmall ? 'readingSmallBold' : 'readingBold'}>
           {prompt}
         </ReadingText>
-      </View>
+      </FocusedHeading>
     </View>
   );
 });

@@ -1,6 +1,6 @@
 import type { ComponentPropsWithRef, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { Platform, View } from 'react-native';
 
 import { useServices } from '@/hooks/use-services';
 import type { PageWord } from '@/lib/domain/reading/pagination';
@@ -29,22 +29,29 @@ export function WordActionsView({
     const actionName = getActionName(word);
     if (!wordsByActionName.has(actionName)) wordsByActionName.set(actionName, word);
   }
+  const wordActions = Array.from(wordsByActionName, ([name, { token }]) => ({
+    name,
+    label: token.text,
+  }));
+
+  function announceHint(): void {
+    screenReader.announceMessage(t('reader.wordHelp.actionsHint'), { isQueued: false });
+  }
 
   return (
     <View
       {...viewProps}
-      accessibilityActions={Array.from(wordsByActionName, ([name, { token }]) => ({
-        name,
-        label: token.text,
-      }))}
+      // Unless a double tap is handled, the system taps the word at the view's center.
+      // Android reports it as the `activate` action, which iOS would list by name.
+      accessibilityActions={
+        Platform.OS === 'android' ? [...wordActions, { name: 'activate' }] : wordActions
+      }
+      onAccessibilityTap={announceHint}
       onAccessibilityAction={({ nativeEvent }) => {
         const word = wordsByActionName.get(nativeEvent.actionName);
         if (word) onWordPress(word);
+        else announceHint();
       }}
-      // Without a handler, VoiceOver synthesizes a tap on the word at the view's center.
-      onAccessibilityTap={() =>
-        screenReader.announceMessage(t('reader.wordHelp.actionsHint'), { isQueued: false })
-      }
     />
   );
 }

@@ -8,6 +8,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { ActionButton, type ActionButtonProps } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
 import { DividedScrollView } from '@/components/ui/divided-scroll-view';
+import { FocusedHeading } from '@/components/ui/focused-heading';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { radii } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
@@ -52,6 +53,7 @@ export function AppDialog({
   };
   // Actions stay in view while the text scrolls, but a destructive one follows its whole warning.
   const isDestructive = actions.some(({ variant }) => variant === 'destructive');
+  const fullText = [title, message].join('\n');
   const actionButtons = (
     <View className="gap-3 pb-5">
       {actions.map((action) => (
@@ -91,14 +93,11 @@ export function AppDialog({
             persistentScrollbar
           >
             {illustration && <View className="items-center">{illustration}</View>}
-            <AppText
-              role="heading"
-              variant="heading"
-              maxFontSizeMultiplier={1.5}
-              className="text-center"
-            >
-              {title}
-            </AppText>
+            <FocusedHeading focusKey={fullText}>
+              <AppText variant="heading" maxFontSizeMultiplier={1.5} className="text-center">
+                {title}
+              </AppText>
+            </FocusedHeading>
             {message !== undefined && (
               <AppText color="muted" className="mb-1 text-center">
                 {message}
@@ -106,7 +105,7 @@ export function AppDialog({
             )}
             {isSpoken && (
               <View className="absolute right-3 top-3">
-                <SpeakerButton isPrompt text={[title, message].join('\n')} source="interface" />
+                <SpeakerButton isPrompt text={fullText} source="interface" />
               </View>
             )}
             {children}

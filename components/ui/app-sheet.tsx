@@ -19,7 +19,7 @@ interface AppSheetProps {
   maxHeight?: number;
   /** Dims the screen behind the sheet; a tap there closes it. */
   hasBackdrop?: boolean;
-  /** Called on a swipe down, a backdrop tap and Android's Back. */
+  /** Called on a swipe down, a backdrop tap, Android's Back and VoiceOver's escape. */
   onClose(): void;
   /** A BottomSheetScrollView or BottomSheetFlatList, which pads the bottom inset itself. */
   children: ReactNode;
@@ -58,28 +58,35 @@ export function AppSheet({
   useBackHandler(onClose);
 
   return (
-    <BottomSheet
-      // By default the sheet is one accessibility element, which hides its controls from VoiceOver.
-      accessible={false}
-      enablePanDownToClose
-      enableDynamicSizing={height === undefined}
-      snapPoints={snapPoints}
-      maxDynamicContentSize={maxHeight}
-      topInset={insets.top}
-      onClose={onClose}
-      backdropComponent={hasBackdrop ? SheetBackdrop : undefined}
-      backgroundComponent={SheetBackground}
-      handleComponent={SheetHandle}
-      backgroundStyle={{
-        backgroundColor: colors.overlay,
-        borderTopLeftRadius: radii.sheet,
-        borderTopRightRadius: radii.sheet,
-        borderRadius: 0,
-        boxShadow: '0 -4px 16px rgba(15, 15, 20, 0.12)',
-      }}
-      handleIndicatorStyle={{ width: 40, backgroundColor: colors.fieldBorder }}
+    <View
+      collapsable={false}
+      pointerEvents="box-none"
+      className="absolute inset-0"
+      onAccessibilityEscape={onClose}
     >
-      {children}
-    </BottomSheet>
+      <BottomSheet
+        // By default the sheet is one accessibility element, which hides its controls from VoiceOver.
+        accessible={false}
+        enablePanDownToClose
+        enableDynamicSizing={height === undefined}
+        snapPoints={snapPoints}
+        maxDynamicContentSize={maxHeight}
+        topInset={insets.top}
+        onClose={onClose}
+        backdropComponent={hasBackdrop ? SheetBackdrop : undefined}
+        backgroundComponent={SheetBackground}
+        handleComponent={SheetHandle}
+        backgroundStyle={{
+          backgroundColor: colors.overlay,
+          borderTopLeftRadius: radii.sheet,
+          borderTopRightRadius: radii.sheet,
+          borderRadius: 0,
+          boxShadow: '0 -4px 16px rgba(15, 15, 20, 0.12)',
+        }}
+        handleIndicatorStyle={{ width: 40, backgroundColor: colors.fieldBorder }}
+      >
+        {children}
+      </BottomSheet>
+    </View>
   );
 }

@@ -1,4 +1,4 @@
-import { createContext, type ReactElement, type Ref, use } from 'react';
+import { createContext, type ReactElement, use } from 'react';
 import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
 
 import { type ColorToken, fontFamilies } from '@/constants/theme';
@@ -30,6 +30,8 @@ export type TextVariant = keyof typeof textPresets;
 // Body text reaches 200% of its size; headings stop at this size so that long words still fit.
 const MAX_SCALED_FONT_SIZE = 48;
 const MAX_FONT_SCALE = 2;
+/** iOS drops the last line of a text if pixel rounding leaves its frame any shorter than its lines. */
+const LINE_HEIGHT_EPSILON = 0.01;
 
 export function getMaxFontScale(fontSize: number): number {
   return Math.min(MAX_FONT_SCALE, MAX_SCALED_FONT_SIZE / fontSize);
@@ -42,7 +44,6 @@ export interface AppTextProps extends TextProps {
   /** `reading*` variants are for text that a child decodes; `caption*` for parent screens only. */
   variant?: TextVariant;
   color?: ColorToken;
-  ref?: Ref<Text>;
 }
 
 /**
@@ -71,7 +72,7 @@ export function AppText({
       style={{
         ...textStyle,
         fontSize: fontSize * scale,
-        lineHeight: lineHeight * scale,
+        lineHeight: Math.round(lineHeight * scale) - LINE_HEIGHT_EPSILON,
         letterSpacing: letterSpacing && letterSpacing * scale,
       }}
       {...textProps}

@@ -47,6 +47,7 @@ export function ChipGrid({
   return (
     <View
       role="radiogroup"
+      collapsable={false}
       accessibilityLabel={accessibilityLabel}
       className="-m-1 flex-row flex-wrap"
       onLayout={({ nativeEvent }) => setRowWidth(nativeEvent.layout.width)}

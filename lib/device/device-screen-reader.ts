@@ -1,19 +1,21 @@
 import { AccessibilityInfo } from 'react-native';
+import { createStore } from 'zustand/vanilla';
 
 import type { ScreenReader } from '@/lib/device/screen-reader';
 
 export function createDeviceScreenReader(): ScreenReader {
-  let isEnabled = false;
+  const isEnabledStore = createStore<boolean>(() => false);
 
-  function setIsEnabled(value: boolean): void {
-    isEnabled = value;
+  function setIsEnabled(isEnabled: boolean): void {
+    isEnabledStore.setState(isEnabled);
   }
 
   AccessibilityInfo.addEventListener('screenReaderChanged', setIsEnabled);
   void AccessibilityInfo.isScreenReaderEnabled().then(setIsEnabled);
 
   return {
-    isEnabled: () => isEnabled,
+    isEnabled: isEnabledStore.getState,
+    subscribe: isEnabledStore.subscribe,
     announceMessage: (message, { isQueued }) =>
       AccessibilityInfo.announceForAccessibilityWithOptions(message, { queue: isQueued }),
     moveFocus: (view) => AccessibilityInfo.sendAccessibilityEvent(view, 'focus'),

@@ -16,7 +16,7 @@ export const reader = {
   nextLine: 'Next line',
   previousLine: 'Previous line',
   wordHelp: {
-    actionsHint: 'Swipe up or down to pick a word, then double-tap.',
+    actionsHint: 'To get help, pick a word from the actions.',
     speak: 'Say “{{word}}”',
     syllables: 'Syllables: {{parts}}',
     graphemes: 'Sounds: {{parts}}',

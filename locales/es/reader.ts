@@ -19,7 +19,7 @@ export const reader: Translation['reader'] = {
   nextLine: 'Línea siguiente',
   previousLine: 'Línea anterior',
   wordHelp: {
-    actionsHint: 'Desliza hacia arriba o abajo para elegir una palabra y toca dos veces.',
+    actionsHint: 'Si quieres ayuda, elige una palabra en las acciones.',
     speak: 'Escuchar «{{word}}»',
     syllables: 'Sílabas: {{parts}}',
     graphemes: 'Sonidos: {{parts}}',

@@ -19,7 +19,7 @@ export const reader: Translation['reader'] = {
   nextLine: 'Ligne suivante',
   previousLine: 'Ligne précédente',
   wordHelp: {
-    actionsHint: 'Balaie vers le haut ou le bas pour choisir un mot, puis touche deux fois.',
+    actionsHint: 'Pour avoir de l’aide, choisis un mot dans les actions.',
     speak: 'Écouter «\u00A0{{word}}\u00A0»',
     syllables: 'Syllabes\u00A0: {{parts}}',
     graphemes: 'Sons\u00A0: {{parts}}',

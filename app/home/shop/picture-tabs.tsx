@@ -28,7 +28,7 @@ export function PictureTabs<Id extends string>({
   onSelect,
 }: PictureTabsProps<Id>): ReactElement {
   return (
-    <View role="tablist" className="flex-row gap-1">
+    <View role="tablist" collapsable={false} className="flex-row gap-1">
       {tabs.map(({ id, label, icon }) => {
         const isSelected = id === selectedId;
         return (

@@ -1,14 +1,8 @@
-import { useKeepAwake } from 'expo-keep-awake';
 import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { View } from 'react-native';
 
+import { WakeLock } from '@/components/reading/wake-lock';
 import { KEEP_AWAKE_MS } from '@/lib/domain/reading/session-timer';
-
-function WakeLock(): null {
-  // Deactivation rejects once Android has destroyed the activity.
-  useKeepAwake(undefined, { suppressDeactivateWarnings: true });
-  return null;
-}
 
 interface TouchTrackerProps {
   onTouch?(): void;

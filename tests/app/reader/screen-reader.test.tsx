@@ -28,7 +28,7 @@ async function flushFocusRequests(services) {
   const focusSpy = jest.spyOn(services.screenReader, 'moveFocus');
   await advanceTime(services, 500);
   const props = focusSpy.mock.lastCall?.[0].props;
-  return props?.accessibilityLabel ?? props?.children;
+  return props?.accessibilityLabel ?? props?.children.props.children;
 }
 
 async function emitParagraphEvent(eventName, nativeEvent = {}) {
@@ -76,7 +76,12 @@ describe('word actions', () => {
     await openWithScreenReader();
     const { accessibilityActions } = screen.getByLabelText(FIRST_PARAGRAPH).props;
 
-    expect(accessibilityActions.map(({ label }) => label)).toEqual(['A', 'ship', 'had', 'basket']);
+    expect(accessibilityActions.flatMap(({ label }) => label ?? [])).toEqual([
+      'A',
+      'ship',
+      'had',
+      'basket',
+    ]);
   });
 
   test('an action opens and focuses the help for its word', async () => {
@@ -92,6 +97,22 @@ describe('word actions', () => {
     await emitParagraphEvent('accessibilityTap');
 
     expect(announceSpy.mock.lastCall[0]).toMatch(/pick a word/);
+  });
+
+  test('the activate action opens no word help', async () => {
+    const { screenReader } = await openWithScreenReader();
+    const announceSpy = jest.spyOn(screenReader, 'announceMessage');
+    await emitParagraphEvent('accessibilityAction', { actionName: 'activate' });
+
+    expect(announceSpy.mock.lastCall[0]).toMatch(/pick a word/);
+    expect(screen.queryByLabelText('Got it')).toBeNull();
+  });
+
+  test('a paragraph gains its actions when a screen reader starts', async () => {
+    const { screenReader } = await openReader(PASSAGE);
+    await runAndFlush(() => screenReader.setEnabled(true));
+
+    expect(screen.getByLabelText(FIRST_PARAGRAPH)).toHaveProp('accessibilityActions');
   });
 
   test('a paragraph has no actions without a screen reader', async () => {

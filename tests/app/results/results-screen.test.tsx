@@ -173,7 +173,7 @@ describe('celebrations', () => {
 
   test('a celebration stays open while a screen reader is enabled', async () => {
     const services = await renderApp({ cachedPassages: [PASSAGE] });
-    services.screenReader.isEnabled = () => true;
+    services.screenReader.setEnabled(true);
     await completePassage(services, PASSAGE);
 
     await advanceTime(services, 1000);
@@ -214,14 +214,14 @@ describe('harder offer', () => {
   };
 
   test('accepting raises the level', async () => {
-    await openResults(FIFTH_SLOW_READ);
+    await advanceTime(await openResults(FIFTH_SLOW_READ), 1000);
     await tapControl('Yes, let’s go!');
 
     expect(screen.getByText('You are on level 4')).toBeOnTheScreen();
   });
 
   test('declining keeps the level', async () => {
-    await openResults(FIFTH_SLOW_READ);
+    await advanceTime(await openResults(FIFTH_SLOW_READ), 1000);
     await tapControl('Not yet');
 
     expect(screen.queryByText(/harder one|level 4/)).toBeNull();
