@@ -31,7 +31,7 @@ const AvatarOptions = memo(function AvatarOptions({
           onPress={() => applyEdits({ avatarId })}
           className={isWide ? 'h-20 grow basis-[14%]' : 'h-14 grow basis-[21%]'}
         >
-          <Avatar avatarId={avatarId} size={isWide ? 54 : 38} />
+          <Avatar avatarId={avatarId} size={isWide ? 60 : 42} />
         </OptionTile>
       ))}
     </View>

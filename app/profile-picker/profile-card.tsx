@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { getPetAppearance } from '@/components/pet/pet-appearance';
 import { PetFigure } from '@/components/pet/pet-figure';
 import { AppText } from '@/components/ui/app-text';
-import { Avatar } from '@/components/ui/avatar';
+import { AvatarDisc } from '@/components/ui/avatar';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
 import { PASTEL_CARD_COLORS, radii } from '@/constants/theme';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
@@ -26,8 +26,6 @@ interface ProfileCardProps {
 }
 
 export function ProfileCard({ child, index, width, onPress }: ProfileCardProps): ReactElement {
-  const avatarDiameter = width * 0.6;
-
   return (
     <RaisedTouchable
       {...(PASTEL_CARD_COLORS[index % PASTEL_CARD_COLORS.length] ?? PASTEL_CARD_COLORS[0])}
@@ -38,12 +36,7 @@ export function ProfileCard({ child, index, width, onPress }: ProfileCardProps):
       className="gap-2 pb-4"
     >
       <View style={{ height: width * PICTURE_HEIGHT_RATIO, padding: width * 0.1 }}>
-        <View
-          className="items-center justify-center rounded-full bg-white"
-          style={{ width: avatarDiameter, height: avatarDiameter }}
-        >
-          <Avatar avatarId={child.profile.avatarId} size={avatarDiameter * 0.68} />
-        </View>
+        <AvatarDisc avatarId={child.profile.avatarId} size={width * 0.6} />
         <View className="absolute bottom-0 right-0">
           <PetFigure {...getPetAppearance(child)} size={width * 0.56} />
         </View>
