@@ -14,15 +14,34 @@ import {
   type ResultDescription,
 } from '@/lib/i18n/progress-descriptions';
 
+/** Compares the rounded percentage, so that a displayed 65% is never described as under 65%. */
+function isBelowThreshold({ percentText, accuracy }: ResultDescription): boolean {
+  return percentText !== null && Math.round(accuracy * 100) / 100 < LOW_CATEGORY_ACCURACY;
+}
+
 function AccuracyBreakdownCard({
   title,
+  dayCount,
   results,
 }: {
   title: string;
+  dayCount: number;
   results: ResultDescription[];
 }): ReactElement {
+  const { t } = useTranslation();
+  const threshold = useFormatters().formatPercent(LOW_CATEGORY_ACCURACY);
+  const lowScoreLabels = results.filter(isBelowThreshold).map(({ label }) => label);
+
   return (
-    <SectionCard title={title}>
+    <SectionCard title={title} subtitle={t('dashboard.lastDays', { dayCount })}>
+      <AppText variant="label">
+        {lowScoreLabels.length === 0
+          ? t('dashboard.breakdown.noneBelowThreshold', { threshold })
+          : t('dashboard.breakdown.someBelowThreshold', {
+              threshold,
+              labels: lowScoreLabels.join(', ').toLowerCase(),
+            })}
+      </AppText>
       {results.map(({ label, percentText, countText, valueText, accuracy }) => (
         <View
           key={label}
@@ -43,7 +62,7 @@ function AccuracyBreakdownCard({
             <ProgressBar
               progress={accuracy}
               accessibilityLabel={label}
-              fillColor={accuracy < LOW_CATEGORY_ACCURACY ? 'warningText' : 'primaryText'}
+              fillColor={lowScoreLabels.includes(label) ? 'warning' : 'primaryText'}
               trackColor="border"
               height={8}
             />
@@ -57,11 +76,23 @@ function AccuracyBreakdownCard({
 export function SkillsCard({ period }: DashboardCardProps): ReactElement {
   const { t } = useTranslation();
   const results = describeSkillResults(t, useFormatters(), period.sessions);
-  return <AccuracyBreakdownCard title={t('dashboard.skills.title')} results={results} />;
+  return (
+    <AccuracyBreakdownCard
+      title={t('dashboard.skills.title')}
+      dayCount={period.dates.length}
+      results={results}
+    />
+  );
 }
 
 export function CategoriesCard({ period }: DashboardCardProps): ReactElement {
   const { t } = useTranslation();
   const results = describeCategoryResults(t, useFormatters(), period.sessions);
-  return <AccuracyBreakdownCard title={t('dashboard.categories.title')} results={results} />;
+  return (
+    <AccuracyBreakdownCard
+      title={t('dashboard.categories.title')}
+      dayCount={period.dates.length}
+      results={results}
+    />
+  );
 }

@@ -20,6 +20,7 @@ export function MinutesCard({
 }: DashboardCardProps): ReactElement {
   const { t } = useTranslation();
   const { formatDate, formatDuration } = useFormatters();
+  const totals = calculateReadingTotals(sessions);
   const labelStyle = dates.length <= MAX_WEEKDAY_LABEL_COUNT ? 'weekdayInitial' : 'monthDay';
   const points = calculateDailyReadingTimes(sessions, dates, child.profile.dailyTargetMin).map(
     (day) => ({
@@ -35,26 +36,26 @@ export function MinutesCard({
       title={t('dashboard.minutes.title')}
       subtitle={t('dashboard.lastDays', { dayCount: dates.length })}
     >
-      <AppText variant="label">
-        {describeReadingTotals(t, calculateReadingTotals(sessions))}
-      </AppText>
-      <SeriesChart
-        key={dates[0]}
-        title={t('dashboard.minutes.title')}
-        kind="bar"
-        points={points}
-        color="primaryText"
-        valueAxisTitle={t('dashboard.minutes.axis')}
-        referenceLabel={t('dashboard.minutes.goal')}
-        formatPointLabel={({ localDate }) => formatDate(localDate, labelStyle)}
-        describePoint={({ localDate, readSeconds, isGoalMet }) => {
-          const duration = formatDuration(readSeconds);
-          return {
-            valueText: isGoalMet ? t('dashboard.minutes.goalMet', { duration }) : duration,
-            caption: formatDate(localDate, 'weekdayMonthDay'),
-          };
-        }}
-      />
+      <AppText variant="label">{describeReadingTotals(t, totals)}</AppText>
+      {totals.sessionCount > 0 && (
+        <SeriesChart
+          key={dates[0]}
+          title={t('dashboard.minutes.title')}
+          kind="bar"
+          points={points}
+          color="primaryText"
+          valueAxisTitle={t('dashboard.minutes.axis')}
+          referenceLabel={t('dashboard.minutes.goal')}
+          formatPointLabel={({ localDate }) => formatDate(localDate, labelStyle)}
+          describePoint={({ localDate, readSeconds, isGoalMet }) => {
+            const duration = formatDuration(readSeconds);
+            return {
+              valueText: isGoalMet ? t('dashboard.minutes.goalMet', { duration }) : duration,
+              caption: formatDate(localDate, 'weekdayMonthDay'),
+            };
+          }}
+        />
+      )}
     </SectionCard>
   );
 }

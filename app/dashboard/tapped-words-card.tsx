@@ -19,12 +19,15 @@ export function TappedWordsCard({ period }: DashboardCardProps): ReactElement {
   const groups = groupTappedWordsByPattern(period.sessions);
 
   return (
-    <SectionCard title={t('dashboard.tappedWords.title')}>
+    <SectionCard
+      title={t('dashboard.tappedWords.title')}
+      subtitle={t('dashboard.lastDays', { dayCount: period.dates.length })}
+    >
       {groups.length === 0 && <AppText variant="label">{t('dashboard.tappedWords.empty')}</AppText>}
       {groups.slice(0, visibleCount).map(({ pattern, tapCount, words }) => (
         <View key={pattern?.id ?? 'none'} className="gap-1.5 border-t border-border pt-3">
-          <View className="flex-row flex-wrap justify-between gap-x-3">
-            <AppText variant="label" className="shrink">
+          <View className="flex-row gap-3">
+            <AppText variant="label" className="flex-1">
               {describePattern(t, pattern)}
             </AppText>
             <AppText variant="label" color="muted">

@@ -10,7 +10,7 @@ import {
 import { SegmentedControl } from '@/components/progress/segmented-control';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
-import { Icon } from '@/components/ui/icon';
+import { Icon, type IconName } from '@/components/ui/icon';
 import { TintedCard } from '@/components/ui/tinted-card';
 import { useAnnouncement } from '@/hooks/use-announcement';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
@@ -26,6 +26,19 @@ interface ReviewControlsProps {
   onRestart(): void;
 }
 
+function PromptBanner({ icon, prompt }: { icon: IconName; prompt: string }): ReactElement {
+  const { isNarrow } = useWindowSizeClass();
+
+  return (
+    <TintedCard accent="warning" className="flex-row items-center gap-3 px-4 py-3">
+      {!isNarrow && <Icon name={icon} color="warningText" />}
+      <AppText variant="label" maxFontSizeMultiplier={1.3} className="flex-1">
+        {prompt}
+      </AppText>
+    </TintedCard>
+  );
+}
+
 export function ReviewControls({
   state,
   onChangeMarkMode,
@@ -33,7 +46,6 @@ export function ReviewControls({
   onRestart,
 }: ReviewControlsProps): ReactElement {
   const { t } = useTranslation();
-  const { isNarrow } = useWindowSizeClass();
   const measurement = getMeasurement(state);
   const isImplausible = measurement !== null && !isMeasurementValid(measurement);
   const prompt = isImplausible
@@ -44,12 +56,7 @@ export function ReviewControls({
   if (isImplausible) {
     return (
       <>
-        <TintedCard accent="warning" className="flex-row items-center gap-3 px-4 py-3">
-          {!isNarrow && <Icon name="fast-forward" color="warningText" />}
-          <AppText variant="label" maxFontSizeMultiplier={1.3} className="flex-1">
-            {prompt}
-          </AppText>
-        </TintedCard>
+        <PromptBanner icon="fast-forward" prompt={prompt} />
         <ActionButton
           label={t('fluencyAssessment.reading.restart')}
           icon="restart"
@@ -61,14 +68,18 @@ export function ReviewControls({
 
   return (
     <>
-      <AppText
-        variant="labelBold"
-        color="primaryText"
-        maxFontSizeMultiplier={1.3}
-        className="text-center"
-      >
-        {prompt}
-      </AppText>
+      {measurement ? (
+        <AppText
+          variant="labelBold"
+          color="primaryText"
+          maxFontSizeMultiplier={1.3}
+          className="text-center"
+        >
+          {prompt}
+        </AppText>
+      ) : (
+        <PromptBanner icon="timer-outline" prompt={prompt} />
+      )}
       <SegmentedControl
         values={MARK_MODES}
         selectedValue={state.markMode}

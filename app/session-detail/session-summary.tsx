@@ -1,11 +1,9 @@
-import bookmark from '@iconify-icons/fluent-emoji-flat/bookmark';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
 
 import { AnswerRow } from '@/app/session-detail/answer-row';
 import { LevelOutcomeCard } from '@/app/session-detail/level-outcome-card';
-import { StateMessage } from '@/components/feedback/state-message';
 import { MetricCard, MetricRow } from '@/components/progress/metric-card';
 import { SessionTags } from '@/components/progress/session-tags';
 import { SessionThumbnail } from '@/components/progress/session-thumbnail';
@@ -78,6 +76,11 @@ export function SessionSummary({ session }: { session: SessionRecord }): ReactEl
           ))}
         </SectionCard>
       )}
+      {!isDone && answers.length === 0 && (
+        <SectionCard title={t('sessions.answersTitle')}>
+          <AppText variant="label">{t('sessions.noAnswers')}</AppText>
+        </SectionCard>
+      )}
       <SectionCard title={t('dashboard.tappedWords.title')}>
         {tappedWords.length === 0 ? (
           <AppText variant="label">{t('dashboard.tappedWords.empty')}</AppText>
@@ -85,9 +88,6 @@ export function SessionSummary({ session }: { session: SessionRecord }): ReactEl
           <WordChips words={tappedWords} />
         )}
       </SectionCard>
-      {!isDone && answers.length === 0 && (
-        <StateMessage picture={bookmark} title={t('sessions.noAnswers')} />
-      )}
     </>
   );
 }

@@ -1,4 +1,3 @@
-import books from '@iconify-icons/fluent-emoji-flat/books';
 import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SectionList, View } from 'react-native';
@@ -6,8 +5,8 @@ import { SectionList, View } from 'react-native';
 import { useOpenSessionDetail } from '@/app/navigation/use-open-session-detail';
 import { SessionRowsSkeleton } from '@/app/session-list/session-rows-skeleton';
 import { useSessionPages } from '@/app/session-list/use-session-pages';
-import { StateMessage } from '@/components/feedback/state-message';
 import { getPetAppearance } from '@/components/pet/pet-appearance';
+import { PetFigure } from '@/components/pet/pet-figure';
 import {
   EmptyHistory,
   HistoryFailureBanner,
@@ -46,7 +45,12 @@ export function SessionHistory({ child }: { child: ChildSnapshot }): ReactElemen
     if (hasMore) return <SessionRowsSkeleton isFirstPage={isEmpty} />;
     if (isEmpty) return <EmptyHistory child={child} />;
     return (
-      <StateMessage pet={getPetAppearance(child)} picture={books} title={t('sessions.listEnd')} />
+      <View className="items-center gap-1">
+        <PetFigure {...getPetAppearance(child)} expression="encouraging" size={88} />
+        <AppText variant="label" color="muted" className="text-center">
+          {t('sessions.listEnd')}
+        </AppText>
+      </View>
     );
   }
 
@@ -57,14 +61,12 @@ export function SessionHistory({ child }: { child: ChildSnapshot }): ReactElemen
       keyExtractor={({ id }) => id}
       renderItem={({ item }) => <SessionRow session={item} onPress={openSessionDetail} />}
       renderSectionHeader={({ section }) => (
-        <AppText
-          role="heading"
-          variant="labelBold"
-          color="primaryText"
-          className="bg-background pb-2 pt-4"
-        >
-          {formatDateHeading(section.key)}
-        </AppText>
+        // The negative margin lays this border over the first row's top border.
+        <View className="-mb-px border-b border-border bg-background pb-2 pt-4">
+          <AppText role="heading" variant="labelBold" color="primaryText">
+            {formatDateHeading(section.key)}
+          </AppText>
+        </View>
       )}
       stickySectionHeadersEnabled
       initialNumToRender={16}

@@ -46,7 +46,7 @@ export interface Report {
   message: string;
 }
 
-function formatEntry(t: TFunction, label: string, value: string | number): string {
+function formatEntry(t: TFunction, label: string, value: string): string {
   return t('teacherReport.entry', { label, value });
 }
 
@@ -107,6 +107,8 @@ function buildTappedWordsSection({ t, period }: ReportInput): ReportSection {
     title: t('dashboard.tappedWords.title'),
     lines: groupTappedWordsByPattern(period.sessions)
       .slice(0, MAX_PATTERN_COUNT)
+      // The group without a pattern is labelled "and others", so it goes last.
+      .sort((first, second) => Number(!first.pattern) - Number(!second.pattern))
       .map(({ pattern, words }) =>
         formatEntry(
           t,
@@ -117,8 +119,14 @@ function buildTappedWordsSection({ t, period }: ReportInput): ReportSection {
   };
 }
 
-function buildAssessmentSection({ t, formatters, assessments }: ReportInput): ReportSection {
-  const lines = assessments.slice(-MAX_ASSESSMENT_COUNT).map((assessment) => {
+function buildAssessmentSection({
+  t,
+  formatters,
+  period,
+  assessments,
+}: ReportInput): ReportSection {
+  const periodAssessments = assessments.filter(({ localDate }) => period.dates.includes(localDate));
+  const lines = periodAssessments.slice(-MAX_ASSESSMENT_COUNT).map((assessment) => {
     const { scoreText, comparisonText } = describeAssessment(t, formatters, assessment);
     const dateText = formatters.formatDate(assessment.localDate, 'monthDayYear');
     return formatEntry(t, dateText, `${scoreText}. ${comparisonText}`);

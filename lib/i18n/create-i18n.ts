@@ -14,6 +14,11 @@ declare module 'i18next' {
   }
 }
 
+/** For text after a colon, which Spanish and French start in lowercase. */
+function uncapitalizeText(text: string): string {
+  return text.charAt(0).toLowerCase() + text.slice(1);
+}
+
 export function createI18n(language: Language): i18n {
   const instance = createInstance({
     lng: language,
@@ -25,5 +30,6 @@ export function createI18n(language: Language): i18n {
     interpolation: { escapeValue: false },
   });
   void instance.init();
+  instance.services.formatter?.add('uncapitalize', uncapitalizeText);
   return instance;
 }

@@ -12,17 +12,25 @@ import type { SessionRecord } from '@/shared/api-types';
 import { getLevelDefinition, MIN_LEVEL } from '@/shared/levels/level-table';
 import type { PhonicsPattern } from '@/shared/phonics/phonics-patterns';
 
+/** Spellings with more sounds than two examples can show, as in "through", "tough" and "though". */
+const MULTI_SOUND_PATTERN_IDS = new Set(['suffix-ed', 'ough']);
+/** Patterns whose label lists only some of their spellings. */
+const BLEND_PATTERN_IDS = new Set(['l-blend', 'r-blend', 's-blend', 'final-blend']);
+
+function describeGoalDays(t: TFunction, { goalDayCount, readingDayCount }: ReadingTotals): string {
+  if (goalDayCount === 0) return t('dashboard.minutes.noGoalDays');
+  return goalDayCount > 1 && goalDayCount === readingDayCount
+    ? t('dashboard.minutes.allGoalDays')
+    : t('dashboard.minutes.goalDays', { count: goalDayCount });
+}
+
 export function describeReadingTotals(t: TFunction, totals: ReadingTotals): string {
   if (totals.sessionCount === 0) return t('dashboard.minutes.empty');
   const timeSentence = t('dashboard.minutes.total', {
     minutes: t('common.minutes', { count: totals.minuteCount }),
     days: t('common.units.days', { count: totals.readingDayCount }),
   });
-  const goalSentence =
-    totals.goalDayCount === 0
-      ? t('dashboard.minutes.noGoalDays')
-      : t('dashboard.minutes.goalDays', { count: totals.goalDayCount });
-  return `${timeSentence} ${goalSentence}`;
+  return `${timeSentence} ${describeGoalDays(t, totals)}`;
 }
 
 export function describeSeries(
@@ -67,9 +75,15 @@ export function findPatternLetters({ kind, label }: PhonicsPattern): string | un
 
 export function describePattern(t: TFunction, pattern: PhonicsPattern | undefined): string {
   if (!pattern) return t('dashboard.tappedWords.noPattern');
-  const [example] = pattern.examples;
+  const [example, secondExample] = pattern.examples;
   const letters = findPatternLetters(pattern);
-  if (letters !== undefined) return t('dashboard.tappedWords.letterPattern', { letters, example });
+  if (letters !== undefined) {
+    if (BLEND_PATTERN_IDS.has(pattern.id))
+      return t('dashboard.tappedWords.blendPattern', { letters });
+    return MULTI_SOUND_PATTERN_IDS.has(pattern.id)
+      ? t('dashboard.tappedWords.spellingPattern', { letters })
+      : t('dashboard.tappedWords.letterPattern', { letters, example, secondExample });
+  }
   return pattern.kind === 'syllables'
     ? t('dashboard.tappedWords.syllablePattern', { syllableCount: pattern.syllableCount })
     : t('dashboard.tappedWords.structurePattern', { example });

@@ -22,32 +22,32 @@ export const dashboard = {
     lowAccuracy:
       'The quizzes were hard this week. Try reading one story together and stopping to ask what just happened.',
     letterPattern:
-      'Words with “{{letters}}” were the tricky ones. Try reading “{{firstWord}}” and “{{secondWord}}” together.',
+      'Words with “{{letters}}” were the tricky ones this week. Try reading “{{firstWord}}” and “{{secondWord}}” together.',
     structurePattern:
-      'Words like “{{firstWord}}” and “{{secondWord}}” were the tricky ones. Try reading them together, one part at a time.',
+      'Words like “{{firstWord}}” and “{{secondWord}}” were the tricky ones this week. Try reading them together, one part at a time.',
     lowSpeed:
       'Speed is still building. Try reading a favorite story aloud twice, you first and then your child.',
     lowFrequency: 'A little, often, works best. Try adding one more reading day this week.',
     targetsMet:
-      'Nothing stood out as hard. Try a one-minute reading check to hear how it sounds aloud.',
+      'Nothing stood out as hard this week. Try a one-minute reading check to hear how it sounds aloud.',
     categories: {
       detail:
-        'Questions on details were the hardest. Try finding each answer in the text together.',
+        'Questions on details were the hardest this week. Try finding each answer in the text together.',
       vocabulary:
-        'Word meanings were the hardest. Try using one new word from each story at dinner.',
+        'Word meanings were the hardest this week. Try using one new word from each story at dinner.',
       sequence:
-        'The order of events was the hardest. Try asking for a retelling: first, next, last.',
+        'The order of events was the hardest this week. Try asking for a retelling: first, next, last.',
       inference:
-        'Reading between the lines was the hardest. Try asking why a character did something.',
+        'Reading between the lines was the hardest this week. Try asking why a character did something.',
       phonics:
-        'Questions on letter sounds were the hardest. Try saying a few words slowly, sound by sound.',
+        'Questions on letter sounds were the hardest this week. Try saying a few words slowly, sound by sound.',
     },
   },
   metrics: { level: 'Level', streak: 'Streak', accuracy: 'Accuracy' },
   granularity: { session: 'Each story', day: 'Daily average', week: 'Weekly average' },
   trends: {
     insufficientData: 'There isn’t enough reading yet to show a trend.',
-    steady: 'That has held steady.',
+    steady: 'Earlier and later stories averaged about the same.',
   },
   minutes: {
     title: 'Minutes a day',
@@ -55,8 +55,9 @@ export const dashboard = {
     goal: 'Daily goal. Solid bars reached it.',
     goalMet: '{{duration}}, goal met',
     empty: 'No finished reading in this period.',
-    total: '{{minutes}} on {{days}}.',
+    total: '{{minutes}} of reading on {{days}}.',
     noGoalDays: 'The daily goal wasn’t reached.',
+    allGoalDays: 'Goal met on each of them.',
     goalDays_one: 'Goal met on {{count}}\u00A0day.',
     goalDays_other: 'Goal met on {{count}}\u00A0days.',
   },
@@ -64,23 +65,28 @@ export const dashboard = {
     title: 'Quiz accuracy',
     axis: 'Right answers',
     average: '{{average}}% of quiz answers were right.',
-    rising: 'That rose from {{earlierValue}}% to {{laterValue}}% over the period.',
-    falling: 'That dipped from {{earlierValue}}% to {{laterValue}}% over the period.',
+    rising: 'Later stories averaged {{laterValue}}%, up from {{earlierValue}}% for earlier ones.',
+    falling:
+      'Later stories averaged {{laterValue}}%, down from {{earlierValue}}% for earlier ones.',
   },
   speed: {
     title: 'Reading speed',
     axis: 'Words a minute',
-    target: 'The level’s target. Listened and very fast sessions are left out.',
+    target: 'The level’s target. Very fast reads and stories read aloud by Talekin aren’t counted.',
     value: '{{speed}}, target {{targetWpm}}',
     average: 'Self-timed speed averaged {{average}}\u00A0words a minute.',
-    rising: 'That rose from {{earlierValue}} to {{laterValue}} over the period.',
-    falling: 'That dipped from {{earlierValue}} to {{laterValue}} over the period.',
+    rising: 'Later stories averaged {{laterValue}}, up from {{earlierValue}} for earlier ones.',
+    falling: 'Later stories averaged {{laterValue}}, down from {{earlierValue}} for earlier ones.',
   },
   levelHistory: {
     title: 'Level history',
-    unchanged: 'At level {{level}}, the same as at the start.',
+    unchanged: 'At level {{level}}, the same as at the start of the period.',
     raised: 'Up from level {{startLevel}} to level {{level}}.',
     lowered: 'Eased from level {{startLevel}} to level {{level}}.',
+  },
+  breakdown: {
+    someBelowThreshold: 'Hardest, at under {{threshold}}: {{labels}}.',
+    noneBelowThreshold: 'Every score is {{threshold}} or higher.',
   },
   skills: { title: 'Quiz accuracy by skill', empty: 'Not practiced' },
   categories: {
@@ -96,7 +102,9 @@ export const dashboard = {
     empty: 'No words were tapped for help.',
     taps_one: '{{count}} tap',
     taps_other: '{{count}} taps',
-    letterPattern: '“{{letters}}” as in {{example}}',
+    letterPattern: '“{{letters}}” as in {{example}} or {{secondExample}}',
+    spellingPattern: 'Words with “{{letters}}”',
+    blendPattern: 'Blends such as “{{letters}}”',
     syllablePattern: 'Words of {{syllableCount}} syllables',
     structurePattern: 'Words built like “{{example}}”',
     noPattern: 'Sight words and others',

@@ -9,7 +9,7 @@ export const fluencyAssessment = {
   setup: {
     stepsTitle: 'How it works',
     steps: [
-      'Sit side by side. Your child reads a new passage aloud.',
+      'Sit side by side. Your child reads a passage aloud.',
       'Tap each word that is misread or skipped. If your child is stuck for 3\u00A0seconds, say the word and tap it.',
       'When the minute ends, tap the last word reached.',
     ],

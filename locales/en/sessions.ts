@@ -16,7 +16,7 @@ export const sessions = {
   speed: 'Self-timed words\u00A0a\u00A0minute',
   coins: 'Coins earned',
   answersTitle: 'Answers',
-  noAnswers: 'No quiz answers',
+  noAnswers: 'No questions were answered.',
   correct: 'Right',
   incorrect: 'Missed',
   selectedAnswer: 'Answered',
@@ -28,7 +28,7 @@ export const sessions = {
   },
   levelReasons: {
     targetsMet:
-      'The quiz score was at least 80%, the speed reached {{targetWpm}}\u00A0words a minute and few words needed help.',
+      'The quiz score was at least 80%, the speed met the target of {{targetWpm}}\u00A0words a minute, and few words needed help.',
     lowAccuracy:
       'Fewer than half of the answers were right, so the next stories are a little easier.',
     easierOffer:

@@ -2,7 +2,7 @@ export const teacherReport = {
   title: 'Report for a teacher',
   introduction: 'A plain-text summary of level, practice and tricky words, ready to send.',
   open: 'Preview the report',
-  previewHint: 'This is exactly what you will share. You choose who gets it next.',
+  previewHint: 'This is exactly what you will share. Nothing is sent until you choose who gets it.',
   writeInEnglish: 'Write the report in English',
   share: 'Share the report',
   shareFailed: 'Sharing didn’t open. Try again, or press and hold the text to copy it.',
@@ -15,5 +15,5 @@ export const teacherReport = {
     'Finished sessions:\u00A0{{sessionCount}} (rereads:\u00A0{{rereadCount}}, listened:\u00A0{{narratedCount}}).',
   notesTitle: 'How to read this',
   notes:
-    'Accuracy is the score on the quiz after each passage. Speed is timed by the child, with nobody listening, and leaves out listened and very fast sessions. Reading checks are read aloud and marked by a parent.',
+    'Accuracy is the score on the quiz after each passage. Speed is timed by the child, with nobody listening, and doesn’t count very fast reads or stories read aloud by Talekin. In a reading check, the child reads aloud while a parent marks the errors.',
 };

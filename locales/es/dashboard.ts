@@ -24,31 +24,32 @@ export const dashboard: Translation['dashboard'] = {
     lowAccuracy:
       'Las preguntas le costaron esta semana. Prueba a leer a su lado y a preguntarle qué acaba de pasar.',
     letterPattern:
-      'Le costaron las palabras con «{{letters}}». Prueba a leer «{{firstWord}}» y «{{secondWord}}» a su lado.',
+      'Esta semana le costaron las palabras con «{{letters}}». Prueba a leer «{{firstWord}}» y «{{secondWord}}» a su lado.',
     structurePattern:
-      'Le costaron palabras como «{{firstWord}}» y «{{secondWord}}». Prueba a leerlas a su lado, por partes.',
+      'Esta semana le costaron palabras como «{{firstWord}}» y «{{secondWord}}». Prueba a leerlas a su lado, por partes.',
     lowSpeed:
       'Aún está ganando velocidad. Prueba a leer en voz alta un cuento favorito y pídele que lo lea después.',
     lowFrequency: 'Lo mejor es leer poco y a menudo. Prueba a sumar un día de lectura esta semana.',
     targetsMet:
-      'Nada le costó en especial. Haz la prueba de un minuto para oír cómo lee en voz alta.',
+      'Nada le costó en especial esta semana. Haz la prueba de un minuto para oír cómo lee en voz alta.',
     categories: {
-      detail: 'Lo más difícil fueron los detalles. Ayúdale a buscar cada respuesta en el texto.',
+      detail:
+        'Lo más difícil esta semana fueron los detalles. Ayúdale a buscar cada respuesta en el texto.',
       vocabulary:
-        'Lo más difícil fue el vocabulario. Prueba a usar en la cena una palabra nueva de cada cuento.',
+        'Lo más difícil esta semana fue el vocabulario. Prueba a usar en la cena una palabra nueva de cada cuento.',
       sequence:
-        'Lo más difícil fue ordenar los hechos. Pídele que te cuente el cuento: primero, después, al final.',
+        'Lo más difícil esta semana fue ordenar los hechos. Pídele que te cuente el cuento: primero, después, al final.',
       inference:
-        'Lo más difícil fue leer entre líneas. Pregúntale por qué un personaje hizo lo que hizo.',
+        'Lo más difícil esta semana fue leer entre líneas. Pregúntale por qué un personaje hizo lo que hizo.',
       phonics:
-        'Lo más difícil fueron los sonidos de las letras. Prueba a decir unas palabras despacio, sonido a sonido.',
+        'Lo más difícil esta semana fueron los sonidos de las letras. Prueba a decir unas palabras despacio, sonido a sonido.',
     },
   },
   metrics: { level: 'Nivel', streak: 'Racha', accuracy: 'Aciertos' },
   granularity: { session: 'Cada cuento', day: 'Media diaria', week: 'Media semanal' },
   trends: {
     insufficientData: 'Aún no hay lecturas suficientes para ver una tendencia.',
-    steady: 'La cifra se mantiene estable.',
+    steady: 'La media fue parecida en la primera mitad de los cuentos y en la segunda.',
   },
   minutes: {
     title: 'Minutos al día',
@@ -56,17 +57,20 @@ export const dashboard: Translation['dashboard'] = {
     goal: 'Meta diaria. En color fuerte, los días cumplidos.',
     goalMet: '{{duration}}, meta cumplida',
     empty: 'No hay lecturas terminadas en este periodo.',
-    total: '{{minutes}} en {{days}}.',
+    total: '{{minutes}} de lectura en {{days}}.',
     noGoalDays: 'No alcanzó la meta.',
-    goalDays_one: 'Meta cumplida {{count}}\u00A0día.',
-    goalDays_other: 'Meta cumplida {{count}}\u00A0días.',
+    allGoalDays: 'Cumplió la meta en todos ellos.',
+    goalDays_one: 'Cumplió la meta {{count}}\u00A0día.',
+    goalDays_other: 'Cumplió la meta {{count}}\u00A0días.',
   },
   accuracy: {
     title: 'Aciertos en las preguntas',
     axis: 'Respuestas correctas',
     average: 'Acertó el {{average}}\u00A0% de las preguntas.',
-    rising: 'Subió del {{earlierValue}}\u00A0% al {{laterValue}}\u00A0% en el periodo.',
-    falling: 'Bajó del {{earlierValue}}\u00A0% al {{laterValue}}\u00A0% en el periodo.',
+    rising:
+      'La media subió del {{earlierValue}}\u00A0% en la primera mitad de los cuentos al {{laterValue}}\u00A0% en la segunda.',
+    falling:
+      'La media bajó del {{earlierValue}}\u00A0% en la primera mitad de los cuentos al {{laterValue}}\u00A0% en la segunda.',
   },
   speed: {
     title: 'Velocidad de lectura',
@@ -74,14 +78,20 @@ export const dashboard: Translation['dashboard'] = {
     target: 'Objetivo del nivel. No cuentan las sesiones escuchadas ni las muy rápidas.',
     value: '{{speed}}, objetivo {{targetWpm}}',
     average: 'Velocidad media autocronometrada: {{average}}\u00A0palabras por minuto.',
-    rising: 'Subió de {{earlierValue}} a {{laterValue}} en el periodo.',
-    falling: 'Bajó de {{earlierValue}} a {{laterValue}} en el periodo.',
+    rising:
+      'Subió de {{earlierValue}} en la primera mitad de los cuentos a {{laterValue}} en la segunda.',
+    falling:
+      'Bajó de {{earlierValue}} en la primera mitad de los cuentos a {{laterValue}} en la segunda.',
   },
   levelHistory: {
     title: 'Historial de nivel',
-    unchanged: 'En el nivel {{level}}, igual que al principio.',
+    unchanged: 'En el nivel {{level}}, igual que al principio del periodo.',
     raised: 'Subió del nivel {{startLevel}} al nivel {{level}}.',
     lowered: 'Pasó del nivel {{startLevel}} al nivel {{level}}, más fácil.',
+  },
+  breakdown: {
+    someBelowThreshold: 'Lo más difícil, con menos del {{threshold}}: {{labels}}.',
+    noneBelowThreshold: 'Ningún resultado baja del {{threshold}}.',
   },
   skills: { title: 'Aciertos por habilidad', empty: 'Sin practicar' },
   categories: {
@@ -97,7 +107,9 @@ export const dashboard: Translation['dashboard'] = {
     empty: 'No pidió ayuda con ninguna palabra.',
     taps_one: '{{count}} vez',
     taps_other: '{{count}} veces',
-    letterPattern: '«{{letters}}» como en {{example}}',
+    letterPattern: '«{{letters}}» como en {{example}} o en {{secondExample}}',
+    spellingPattern: 'Palabras con «{{letters}}»',
+    blendPattern: 'Grupos como «{{letters}}»',
     syllablePattern: 'Palabras de {{syllableCount}} sílabas',
     structurePattern: 'Palabras formadas como «{{example}}»',
     noPattern: 'Palabras frecuentes y otras',

@@ -11,7 +11,7 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
   setup: {
     stepsTitle: 'Cómo funciona',
     steps: [
-      'Siéntate a su lado mientras lee un texto nuevo en voz alta.',
+      'Siéntate a su lado mientras lee un texto en voz alta.',
       'Toca cada palabra que lea mal o se salte. Si se atasca 3\u00A0segundos, dile la palabra y tócala.',
       'Cuando acabe el minuto, toca la última palabra que leyó.',
     ],

@@ -19,7 +19,7 @@ export const sessions: Translation['sessions'] = {
   speed: 'Palabras por minuto, autocronometradas',
   coins: 'Monedas ganadas',
   answersTitle: 'Respuestas',
-  noAnswers: 'Sin respuestas',
+  noAnswers: 'No respondió a ninguna pregunta.',
   correct: 'Acierto',
   incorrect: 'Fallo',
   selectedAnswer: 'Respondió',
@@ -31,7 +31,7 @@ export const sessions: Translation['sessions'] = {
   },
   levelReasons: {
     targetsMet:
-      'Acertó al menos el 80\u00A0%, alcanzó {{targetWpm}}\u00A0palabras por minuto y necesitó poca ayuda.',
+      'Acertó al menos el 80\u00A0%, cumplió el objetivo de {{targetWpm}}\u00A0palabras por minuto y necesitó poca ayuda.',
     lowAccuracy: 'Acertó menos de la mitad, así que los siguientes cuentos son algo más fáciles.',
     easierOffer:
       'Pidió ayuda con muchas palabras y eligió un cuento más fácil. Esta sesión no suma minutos ni monedas.',

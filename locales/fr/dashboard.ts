@@ -26,32 +26,33 @@ export const dashboard: Translation['dashboard'] = {
     lowAccuracy:
       'Les quiz ont été difficiles cette semaine. Lisez une histoire ensemble en demandant ce qui vient de se passer.',
     letterPattern:
-      'Les mots avec «\u00A0{{letters}}\u00A0» ont été les plus difficiles. Lisez ensemble «\u00A0{{firstWord}}\u00A0» et «\u00A0{{secondWord}}\u00A0».',
+      'Les mots avec «\u00A0{{letters}}\u00A0» ont été les plus difficiles cette semaine. Lisez ensemble «\u00A0{{firstWord}}\u00A0» et «\u00A0{{secondWord}}\u00A0».',
     structurePattern:
-      'Les mots comme «\u00A0{{firstWord}}\u00A0» et «\u00A0{{secondWord}}\u00A0» ont été les plus difficiles. Lisez-les ensemble, morceau par morceau.',
+      'Les mots comme «\u00A0{{firstWord}}\u00A0» et «\u00A0{{secondWord}}\u00A0» ont été les plus difficiles cette semaine. Lisez-les ensemble, morceau par morceau.',
     lowSpeed:
       'La vitesse se construit encore. Lisez deux fois une histoire préférée à voix haute\u00A0: vous, puis votre enfant.',
     lowFrequency:
       'Mieux vaut lire peu et souvent. Essayez d’ajouter un jour de lecture cette semaine.',
     targetsMet:
-      'Aucune difficulté ne ressort. Essayez le test d’une minute pour l’entendre lire à voix haute.',
+      'Aucune difficulté ne ressort cette semaine. Essayez le test d’une minute pour l’entendre lire à voix haute.',
     categories: {
       detail:
-        'Le plus dur\u00A0: les questions de détail. Cherchez ensemble chaque réponse dans le texte.',
+        'Le plus dur cette semaine\u00A0: les questions de détail. Cherchez ensemble chaque réponse dans le texte.',
       vocabulary:
-        'Le plus dur\u00A0: le sens des mots. Réutilisez à table un mot nouveau de chaque histoire.',
+        'Le plus dur cette semaine\u00A0: le sens des mots. Réutilisez à table un mot nouveau de chaque histoire.',
       sequence:
-        'Le plus dur\u00A0: l’ordre des événements. Faites-lui raconter l’histoire\u00A0: d’abord, ensuite, enfin.',
+        'Le plus dur cette semaine\u00A0: l’ordre des événements. Faites-lui raconter l’histoire\u00A0: d’abord, ensuite, enfin.',
       inference:
-        'Le plus dur\u00A0: lire entre les lignes. Demandez-lui pourquoi un personnage a agi ainsi.',
-      phonics: 'Le plus dur\u00A0: le son des lettres. Dites quelques mots lentement, son par son.',
+        'Le plus dur cette semaine\u00A0: lire entre les lignes. Demandez-lui pourquoi un personnage a agi ainsi.',
+      phonics:
+        'Le plus dur cette semaine\u00A0: le son des lettres. Dites quelques mots lentement, son par son.',
     },
   },
   metrics: { level: 'Niveau', streak: 'Série', accuracy: 'Réussite' },
   granularity: { session: 'Par histoire', day: 'Moyenne par jour', week: 'Moyenne par semaine' },
   trends: {
     insufficientData: 'Il n’y a pas encore assez de lectures pour dégager une tendance.',
-    steady: 'Ce chiffre est stable.',
+    steady: 'La moyenne varie peu entre la première moitié des histoires et la seconde.',
   },
   minutes: {
     title: 'Minutes par jour',
@@ -59,18 +60,20 @@ export const dashboard: Translation['dashboard'] = {
     goal: 'Objectif du jour. Les barres pleines l’atteignent.',
     goalMet: '{{duration}}, objectif atteint',
     empty: 'Aucune lecture terminée sur cette période.',
-    total: '{{minutes}} sur {{days}}.',
+    total: '{{minutes}} de lecture sur {{days}}.',
     noGoalDays: 'L’objectif du jour n’a pas été atteint.',
-    goalDays_one: 'Objectif atteint {{count}}\u00A0jour.',
-    goalDays_other: 'Objectif atteint {{count}}\u00A0jours.',
+    allGoalDays: 'Objectif atteint à chaque fois.',
+    goalDays_one: 'Objectif atteint {{count}}\u00A0fois.',
+    goalDays_other: 'Objectif atteint {{count}}\u00A0fois.',
   },
   accuracy: {
     title: 'Score aux quiz',
     axis: 'Bonnes réponses',
     average: '{{average}}\u00A0% de bonnes réponses aux quiz.',
-    rising: 'Le score est monté de {{earlierValue}}\u00A0% à {{laterValue}}\u00A0% sur la période.',
+    rising:
+      'La moyenne monte de {{earlierValue}}\u00A0% sur la première moitié des histoires à {{laterValue}}\u00A0% sur la seconde.',
     falling:
-      'Le score est passé de {{earlierValue}}\u00A0% à {{laterValue}}\u00A0% sur la période.',
+      'La moyenne passe de {{earlierValue}}\u00A0% sur la première moitié des histoires à {{laterValue}}\u00A0% sur la seconde.',
   },
   speed: {
     title: 'Vitesse de lecture',
@@ -78,14 +81,20 @@ export const dashboard: Translation['dashboard'] = {
     target: 'Objectif du niveau. Les séances écoutées ou très rapides sont exclues.',
     value: '{{speed}}, objectif {{targetWpm}}',
     average: 'Vitesse moyenne autochronométrée\u00A0: {{average}}\u00A0mots par minute.',
-    rising: 'Elle est montée de {{earlierValue}} à {{laterValue}} sur la période.',
-    falling: 'Elle est passée de {{earlierValue}} à {{laterValue}} sur la période.',
+    rising:
+      'Elle monte de {{earlierValue}} sur la première moitié des histoires à {{laterValue}} sur la seconde.',
+    falling:
+      'Elle passe de {{earlierValue}} sur la première moitié des histoires à {{laterValue}} sur la seconde.',
   },
   levelHistory: {
     title: 'Évolution du niveau',
-    unchanged: 'Niveau {{level}}, comme au début.',
+    unchanged: 'Niveau {{level}}, comme au début de la période.',
     raised: 'Progression du niveau {{startLevel}} au niveau {{level}}.',
     lowered: 'Passage du niveau {{startLevel}} au niveau {{level}}, plus facile.',
+  },
+  breakdown: {
+    someBelowThreshold: 'Le plus dur, à moins de {{threshold}}\u00A0: {{labels}}.',
+    noneBelowThreshold: 'Tous les scores atteignent au moins {{threshold}}.',
   },
   skills: { title: 'Score par compétence', empty: 'Aucune séance' },
   categories: {
@@ -101,7 +110,9 @@ export const dashboard: Translation['dashboard'] = {
     empty: 'Aucun mot n’a nécessité d’aide.',
     taps_one: '{{count}} fois',
     taps_other: '{{count}} fois',
-    letterPattern: '«\u00A0{{letters}}\u00A0» comme dans {{example}}',
+    letterPattern: '«\u00A0{{letters}}\u00A0» comme dans {{example}} ou {{secondExample}}',
+    spellingPattern: 'Mots avec «\u00A0{{letters}}\u00A0»',
+    blendPattern: 'Groupes comme «\u00A0{{letters}}\u00A0»',
     syllablePattern: 'Mots de {{syllableCount}} syllabes',
     structurePattern: 'Mots formés comme «\u00A0{{example}}\u00A0»',
     noPattern: 'Mots-outils et autres',

@@ -11,7 +11,7 @@ export const fluencyAssessment: Translation['fluencyAssessment'] = {
   setup: {
     stepsTitle: 'Comment faire',
     steps: [
-      'Asseyez-vous côte à côte. Votre enfant lit un nouveau texte à voix haute.',
+      'Asseyez-vous côte à côte. Votre enfant lit un texte à voix haute.',
       'Touchez chaque mot mal lu ou sauté. Après 3\u00A0secondes d’hésitation, dites le mot et touchez-le.',
       'À la fin de la minute, touchez le dernier mot lu.',
     ],

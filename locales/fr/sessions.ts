@@ -18,7 +18,7 @@ export const sessions: Translation['sessions'] = {
   speed: 'Mots par minute, autochronométrés',
   coins: 'Pièces gagnées',
   answersTitle: 'Réponses',
-  noAnswers: 'Aucune réponse au quiz',
+  noAnswers: 'Aucune réponse n’a été donnée.',
   correct: 'Réussie',
   incorrect: 'Manquée',
   selectedAnswer: 'Sa réponse',
@@ -30,7 +30,7 @@ export const sessions: Translation['sessions'] = {
   },
   levelReasons: {
     targetsMet:
-      'Le score a atteint 80\u00A0%, la vitesse {{targetWpm}}\u00A0mots par minute, et peu de mots ont nécessité de l’aide.',
+      'Le score était d’au moins 80\u00A0%, l’objectif de {{targetWpm}}\u00A0mots par minute a été atteint et peu de mots ont nécessité de l’aide.',
     lowAccuracy:
       'Moins de la moitié des réponses étaient justes\u00A0: les histoires suivantes sont un peu plus faciles.',
     easierOffer:

@@ -7,6 +7,7 @@ export type PhonicsPattern = PatternForm & {
   level: number;
   /** Shown to the child untranslated: English letters, or one dot for each syllable. */
   label: string;
+  /** Where the spelling has two common sounds, there is one example of each. */
   examples: readonly [string, string];
 };
 
@@ -41,7 +42,7 @@ const PATTERN_ROWS_BY_LEVEL: Record<number, readonly PatternRow[]> = {
     ['zz', 'zz', 'buzz', 'fizz'],
     ['ck', 'ck', 'duck', 'rock'],
     ['sh', 'sh', 'ship', 'fish'],
-    ['th', 'th', 'thin', 'bath'],
+    ['th', 'th', 'thin', 'this'],
     ['ch', 'ch', 'chip', 'lunch'],
     ['wh', 'wh', 'when', 'whip'],
     ['ng', 'ng', 'ring', 'song'],
@@ -89,7 +90,7 @@ const PATTERN_ROWS_BY_LEVEL: Record<number, readonly PatternRow[]> = {
     ['ee', 'ee', 'tree', 'feet'],
     ['ea', 'ea', 'leaf', 'team'],
     ['ey', 'ey', 'key', 'valley'],
-    ['oa', 'oa', 'boat', 'road'],
+    ['oa', 'oa', 'boat', 'roar'],
     ['ow-long-o', 'ow (snow)', 'snow', 'grow'],
     ['oe', 'oe', 'toe', 'doe'],
     ['ie-long-i', 'ie (pie)', 'pie', 'tie'],
@@ -100,7 +101,7 @@ const PATTERN_ROWS_BY_LEVEL: Record<number, readonly PatternRow[]> = {
   9: [
     ['oo-long', 'oo (moon)', 'moon', 'food'],
     ['oo-short', 'oo (book)', 'book', 'foot'],
-    ['ew', 'ew', 'flew', 'chew'],
+    ['ew', 'ew', 'flew', 'few'],
     ['ue-ui', 'ue ui', 'blue', 'fruit'],
     ['au-aw', 'au aw', 'haul', 'paw'],
     ['oi-oy', 'oi oy', 'coin', 'toy'],
@@ -108,7 +109,7 @@ const PATTERN_ROWS_BY_LEVEL: Record<number, readonly PatternRow[]> = {
     ['ow', 'ow (cow)', 'cow', 'town'],
     ['ea-short-e', 'ea (bread)', 'bread', 'head'],
     ['ie-long-e', 'ie (field)', 'field', 'chief'],
-    ['wa', 'wa', 'wash', 'swan'],
+    ['wa', 'wa', 'wash', 'water'],
     ['kn', 'kn', 'knee', 'knock'],
     ['wr', 'wr', 'wrap', 'wrist'],
     ['mb', 'mb', 'lamb', 'thumb'],
@@ -137,7 +138,7 @@ const PATTERN_ROWS_BY_LEVEL: Record<number, readonly PatternRow[]> = {
     ['ph', 'ph', 'phone', 'dolphin'],
     ['ough', 'ough', 'thought', 'dough'],
     ['augh', 'augh', 'caught', 'laugh'],
-    ['eigh', 'eigh', 'eight', 'sleigh'],
+    ['eigh', 'eigh', 'eight', 'height'],
     ['ei', 'ei', 'ceiling', 'vein'],
     ['ch-as-k', 'ch (echo)', 'echo', 'anchor'],
     ['ch-as-sh', 'ch (chef)', 'chef', 'machine'],

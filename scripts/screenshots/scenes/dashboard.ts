@@ -1,4 +1,4 @@
-import { getBundledPassages } from '@/content/bundled-passages';
+import { findBundledPassage, getBundledPassages } from '@/content/bundled-passages';
 import { generateFakeId } from '@/dev/fake-id';
 import {
   buildChildRecords,
@@ -21,10 +21,11 @@ import {
   tapLabels,
 } from '@/scripts/screenshots/scene-steps';
 import type { SessionRecord, SyncRecord } from '@/shared/api-types';
+import { getTargetWpm, MIN_LEVEL } from '@/shared/levels/level-table';
 
 const DEMO_DAY_COUNT = 30;
 const REPEAT_COUNT = 36;
-const MAX_SCROLL_COUNT = 40;
+const SCROLL_INTERVAL_MS = 100;
 const STORAGE_STATES = [
   { mode: 'stall', stateName: 'loading' },
   { mode: 'fail', stateName: 'error' },
@@ -37,16 +38,46 @@ function createSessionsScenario(sessions: Partial<SessionRecord>[]): Scenario {
   );
 }
 
-/** Repeats the first demo child's month of sessions back over three years. */
+/** Returns the session fields for a read of the bundled passage `passageId`. */
+function buildReadFields(passageId: string, readSeconds: number): Partial<SessionRecord> {
+  const passage = findBundledPassage(passageId);
+  if (!passage) throw new RangeError(`passageId must be a bundled passage, received ${passageId}`);
+  const { title, level, skill, wordCount } = passage;
+  const wpm = Math.round((wordCount * 60) / readSeconds);
+  return {
+    passageId,
+    passageTitle: title,
+    passageLevel: level,
+    skill,
+    wordCount,
+    readSeconds,
+    wpm,
+  };
+}
+
+/** Moves `session` to `level`, at a wpm below that level's target, which accounts for no rise. */
+function pinSessionToLevel(session: SessionRecord, level: number): SessionRecord {
+  const wpm = getTargetWpm(level) - 1 - Math.abs(session.wpm - getTargetWpm(session.levelBefore));
+  return { ...session, levelBefore: level, levelAfter: level, wpm };
+}
+
+/** Repeats the first demo child's month of sessions back over three years, at the initial level. */
 function createThreeYearScenario(): Scenario {
   const monthRecords = filterByType(DEMO_RECORDS, 'session').filter(
     ({ childId }) => childId === DEMO_SCENARIO.activeChildId,
   );
+  const initialLevel = monthRecords[0]?.levelBefore ?? MIN_LEVEL;
   const copies = Array.from({ length: REPEAT_COUNT }, (_, index) =>
     monthRecords.map((record): SyncRecord => {
       const localDate = addDays(record.localDate, -(index + 1) * DEMO_DAY_COUNT);
       const createdAt = localDate + record.createdAt.slice(localDate.length);
-      return { ...record, id: `${record.id}:${index}`, localDate, createdAt, startedAt: createdAt };
+      return {
+        ...pinSessionToLevel(record, initialLevel),
+        id: `${record.id}:${index}`,
+        localDate,
+        createdAt,
+        startedAt: createdAt,
+      };
     }),
   );
   const firstDate = addDays(TEST_DATE, -(REPEAT_COUNT + 1) * DEMO_DAY_COUNT);
@@ -74,11 +105,11 @@ const ONE_SESSION = createChildScenario({ level: SESSION_WITH_INCORRECT_ANSWER?.
   buildSessionRecord({ ...SESSION_WITH_INCORRECT_ANSWER, childId: CHILD_ID, localDate: TEST_DATE }),
 ]);
 const MARKED_SESSIONS = createSessionsScenario([
-  { passageTitle: 'The Duck and the Ship', localDate: '2026-03-08', levelBefore: 2 },
-  { passageTitle: 'The Duck and the Ship', localDate: '2026-03-09', isReread: true },
-  { passageTitle: 'A Shell for Chad', localDate: '2026-03-09', isNarrated: true },
-  { passageTitle: 'The Red Kite', readSeconds: 12, wpm: 600, exceedsMaxWpm: true },
-  { passageTitle: 'The Long Trick Shot', state: 'abandoned', readSeconds: 35, coinsEarned: 0 },
+  { ...buildReadFields('a-hut-for-crab', 85), localDate: '2026-03-08', levelBefore: 2 },
+  { ...buildReadFields('a-hut-for-crab', 75), localDate: '2026-03-09', isReread: true },
+  { ...buildReadFields('the-duck-and-the-ship', 50), localDate: '2026-03-09', isNarrated: true },
+  { ...buildReadFields('the-fish-that-spits', 12), exceedsMaxWpm: true },
+  { ...buildReadFields('the-chess-champ', 35), state: 'abandoned', coinsEarned: 0 },
 ]);
 const INACTIVE_CHILD = createChildScenario({ createdAt: '2025-12-01T15:00:00.000Z' }, [
   buildSessionRecord({ localDate: '2025-12-10' }),
@@ -102,15 +133,23 @@ async function openDashboard({ t, tapControl, passParentGate }: SceneContext): P
   await passParentGate();
 }
 
-/** Scrolls until the lazily mounted control exists, and taps it. */
+/**
+ * Scrolls to the end of the cards and taps the control. The scroll is unconditional: until the
+ * first one, the list may unmount a card at the edge of its window after mounting it.
+ */
 async function tapCardControl({ page, tapControl }: SceneContext, label: string): Promise<void> {
-  const control = page.getByLabel(label, { exact: true });
-  for (let index = 0; index < MAX_SCROLL_COUNT && (await control.count()) === 0; index += 1) {
-    await page
-      .getByTestId('progress-list')
-      .evaluate((list) => (list.scrollTop += list.clientHeight));
-    await page.waitForTimeout(200);
-  }
+  const listHandle = await page.getByTestId('progress-list').elementHandle();
+  await page.waitForFunction(
+    ({ list, controlLabel }) => {
+      if (!list) return false;
+      const previousOffset = list.scrollTop;
+      list.scrollTop += list.clientHeight;
+      const control = list.querySelector(`[aria-label="${CSS.escape(controlLabel)}"]`);
+      return list.scrollTop === previousOffset && control !== null;
+    },
+    { list: listHandle, controlLabel: label },
+    { polling: SCROLL_INTERVAL_MS },
+  );
   await tapControl(label);
 }
 
@@ -216,7 +255,7 @@ export const scenes: Scene[] = [
   {
     name: 'session-detail-abandoned',
     scenario: MARKED_SESSIONS,
-    runSteps: chainSteps(openSessionList, ({ tapControl }) => tapControl(/^The Long Trick Shot/)),
+    runSteps: chainSteps(openSessionList, ({ tapControl }) => tapControl(/^The Chess Champ/)),
   },
   {
     name: 'session-detail-level-raised',

@@ -50,7 +50,7 @@ test('summarizes the week, level, streak and accuracy', async () => {
   expect(screen.getByLabelText('Level: 3')).toBeOnTheScreen();
   expect(screen.getByLabelText('Streak: 1 day')).toBeOnTheScreen();
   expect(screen.getByLabelText('Accuracy: 75%')).toBeOnTheScreen();
-  expect(screen.getByText('12 minutes on 2 days. Goal met on 1 day.')).toBeOnTheScreen();
+  expect(screen.getByText('12 minutes of reading on 2 days. Goal met on 1 day.')).toBeOnTheScreen();
 });
 
 test('plots a single session and claims no trend', async () => {
@@ -66,7 +66,7 @@ test('recommends the most tapped phonics pattern', async () => {
 
   expect(
     screen.getByText(
-      'Words with “sh” were the tricky ones. Try reading “ship” and “shop” together.',
+      'Words with “sh” were the tricky ones this week. Try reading “ship” and “shop” together.',
     ),
   ).toBeOnTheScreen();
 });
@@ -114,6 +114,13 @@ test('distinguishes a break from reading from an empty history', async () => {
 
   expect(screen.getByText('Mia hasn’t finished a story in the last 7 days.')).toBeOnTheScreen();
   expect(screen.queryByText('No reading yet')).toBeNull();
+});
+
+test('omits the minutes graph for a period without reading', async () => {
+  await renderDashboard([{ localDate: '2025-12-10' }]);
+
+  expect(screen.getByText('Minutes a day')).toBeOnTheScreen();
+  expect(screen.queryByLabelText(/^Minutes a day, graph/)).toBeNull();
 });
 
 test('reads only the months of the period when it opens', async () => {
@@ -181,6 +188,15 @@ test('breaks accuracy down by skill', async () => {
   expect(screen.getByLabelText('Fluency: Not practiced')).toBeOnTheScreen();
 });
 
+test('names only the practiced skills whose displayed score is under 65%', async () => {
+  await renderAllCards([
+    { skill: 'phonics', correctCount: 2 },
+    { skill: 'comprehension', correctCount: 11, questionCount: 17 },
+  ]);
+
+  expect(screen.getByText('Hardest, at under 65%: phonics.')).toBeOnTheScreen();
+});
+
 test('breaks accuracy down by question category', async () => {
   const answers = [true, false].map((isCorrect) => ({
     category: 'sequence',
@@ -196,7 +212,7 @@ test('breaks accuracy down by question category', async () => {
 test('groups tapped words by phonics pattern', async () => {
   await renderAllCards([{ tappedWords: ['chip'] }]);
 
-  expect(screen.getByText('“ch” as in chip')).toBeOnTheScreen();
+  expect(screen.getByText('“ch” as in chip or lunch')).toBeOnTheScreen();
 });
 
 test('describes a level change in the level history', async () => {

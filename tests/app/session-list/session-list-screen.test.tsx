@@ -106,11 +106,11 @@ describe('detail', () => {
   test('says that an abandoned session has no answers', async () => {
     await renderSessionDetail({ state: 'abandoned' });
 
-    expect(screen.getByText('No quiz answers')).toBeOnTheScreen();
+    expect(screen.getByText('No questions were answered.')).toBeOnTheScreen();
   });
 
   test.each([
-    ['Moved up to level 4', /the speed reached 58 words a minute/, { levelAfter: 4 }],
+    ['Moved up to level 4', /the speed met the target of 58 words a minute/, { levelAfter: 4 }],
     ['Stayed at level 3', /Moving up also takes 58 words a minute/, { wpm: 57 }],
     ['Eased to level 2', /chose an easier story/, { state: 'abandoned', levelAfter: 2 }],
   ])('explains "%s"', async (expectedOutcome, expectedReason, session) => {

@@ -80,15 +80,34 @@ test('reports the metrics of the last 30 days', async () => {
     expect.arrayContaining([
       'Feb 9, 2026 to Mar 10, 2026, home practice with Talekin',
       'LEVEL 3 OF 20',
-      '• 12 minutes on 2 days. Goal met on 1\u00A0day.',
+      '• 12 minutes of reading on 2 days. Goal met on 1\u00A0day.',
       '• Finished sessions:\u00A02 (rereads:\u00A00, listened:\u00A01).',
       '• Self-timed speed averaged 50\u00A0words a minute. There isn’t enough reading yet to show a trend.',
       '• Comprehension: 50% (1\u00A0session)',
       '• Word meanings: 0% (0\u00A0of\u00A01)',
-      '• “sh” as in ship: ship, shop',
+      '• “sh” as in ship or fish: ship, shop',
       '• Mar 10, 2026: 57\u00A0words correct per minute, 95% word accuracy. Close to the median of 60 (Grade\u00A01, spring).',
     ]),
   );
+});
+
+test('omits a reading check from before the period', async () => {
+  await renderReport([
+    { ...HISTORY[2], localDate: '2026-02-08', createdAt: '2026-02-08T15:00:00.000Z' },
+  ]);
+
+  expect(screen.getByText('Reading report for Mia')).toBeOnTheScreen();
+  expect(screen.queryByText(/^Feb 8, 2026/)).toBeNull();
+});
+
+test('lists the words without a pattern last', async () => {
+  const services = await renderReport([
+    buildSessionRecord({ tappedWords: ['said', 'said', 'ship'] }),
+  ]);
+
+  await tapControl('Share the report');
+
+  expect(services.sharedMessages[0]).toContain(': ship\n• Sight words and others: said');
 });
 
 test('omits the sections that have no data', async () => {
