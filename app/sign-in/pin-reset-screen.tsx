@@ -4,23 +4,32 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import type { RootScreenProps } from '@/app/navigation/routes';
+import { Hills, Sky } from '@/app/sign-in/banner-scenery';
 import { FlexibleBanner } from '@/app/sign-in/flexible-banner';
 import { SignInForm } from '@/app/sign-in/sign-in-form';
 import { useSignIn } from '@/app/sign-in/use-sign-in';
+import { OutlinedPicture } from '@/components/illustrations/outlined-picture';
 import { MASCOT } from '@/components/pet/mascot';
 import { PetFigure } from '@/components/pet/pet-figure';
-import { Picture } from '@/components/ui/picture';
 import { ScreenHeader } from '@/components/ui/screen-header';
 import { useContentWidth } from '@/hooks/use-content-width';
 import { useAuthStore } from '@/hooks/use-stores';
 
 function MascotWithKey({ height }: { height: number }): ReactElement {
-  const mascotSize = Math.min(height - 12, useContentWidth() * 0.62);
+  const width = useContentWidth();
+  const mascotSize = Math.min(height * 0.88, width * 0.58);
+  const keySize = mascotSize * 0.3;
 
   return (
-    <View className="flex-1 flex-row items-center justify-center">
-      <Picture icon={key} size={mascotSize * 0.42} />
-      <PetFigure {...MASCOT} expression="thinking" size={mascotSize} />
+    <View className="flex-1 items-center justify-end">
+      {height > width * 0.4 && <Sky />}
+      <Hills height={height * 0.34} />
+      <View style={{ marginBottom: height * 0.08 }}>
+        <PetFigure {...MASCOT} expression="thinking" size={mascotSize} />
+        <View className="absolute bottom-1" style={{ left: -keySize * 0.85 }}>
+          <OutlinedPicture icon={key} size={keySize} />
+        </View>
+      </View>
     </View>
   );
 }

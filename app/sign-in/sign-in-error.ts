@@ -5,7 +5,7 @@ export type SignInError =
   | { kind: 'unreachable' | 'appleFailed' | 'storageFailed' | 'otherAccount' }
   | { kind: 'emailLocked' | 'rateLimited'; retryAfterSeconds: number };
 
-type SignInFailure = ApiFailure | { kind: 'appleFailed' | 'storageFailed' | 'otherAccount' };
+export type SignInFailure = ApiFailure | { kind: 'appleFailed' | 'storageFailed' | 'otherAccount' };
 
 export function mapFailureToSignInError(failure: SignInFailure): SignInError {
   // No sign-in endpoint takes a token, so a 401 comes from a proxy in between, such as a hotel's.

@@ -1,7 +1,11 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { type SignInError, mapFailureToSignInError } from '@/app/sign-in/sign-in-error';
+import {
+  type SignInError,
+  type SignInFailure,
+  mapFailureToSignInError,
+} from '@/app/sign-in/sign-in-error';
 import { useServices } from '@/hooks/use-services';
 import { useStores } from '@/hooks/use-stores';
 import {
@@ -62,12 +66,19 @@ export function useSignIn(initialEmail: string, onSignedIn?: () => void): SignIn
     });
   }
 
+  function showFailure(failure: SignInFailure): void {
+    const nextError = mapFailureToSignInError(failure);
+    setError(nextError);
+    // The sent code expires before a lockout ends, so the next attempt needs a new one.
+    if (nextError.kind === 'emailLocked') setSentCode(null);
+  }
+
   async function submitCode(submittedCode: string): Promise<void> {
     if (isRequestPending) return;
     if (submittedCode.length < SIGN_IN_CODE_LENGTH) return setError({ kind: 'incompleteCode' });
     const result = await trackRequest(auth.getState().verifyCode(email, submittedCode));
     if (result.kind === 'ok') onSignedIn?.();
-    else setError(mapFailureToSignInError(result));
+    else showFailure(result);
   }
 
   return {
@@ -96,14 +107,14 @@ export function useSignIn(initialEmail: string, onSignedIn?: () => void): SignIn
         auth.getState().requestCode(email, selectLanguage([i18n.language])),
       );
       if (result.kind === 'ok') showCodeStep(result.data.resendAfterSeconds);
-      else setError(mapFailureToSignInError(result));
+      else showFailure(result);
     },
     verifyCode: () => submitCode(code),
     async signInWithApple() {
       if (isRequestPending) return;
       const result = await trackRequest(auth.getState().signInWithApple());
       if (result.kind === 'ok') onSignedIn?.();
-      else if (result.kind !== 'cancelled') setError(mapFailureToSignInError(result));
+      else if (result.kind !== 'cancelled') showFailure(result);
     },
     showEmailStep() {
       setSentCode(null);

@@ -15,6 +15,14 @@ async function requestCode(scenario = {}) {
   return services;
 }
 
+async function triggerLockout() {
+  const services = await requestCode();
+  jest
+    .spyOn(services.api, 'verifyCode')
+    .mockResolvedValue({ kind: 'rejected', code: 'emailLocked', retryAfterSeconds: 900 });
+  await fillField('6-digit code', '000000');
+}
+
 test('signs in with a pasted code that holds a space', async () => {
   await requestCode();
   await fillField('6-digit code', '123 456');
@@ -46,13 +54,16 @@ test('shows an error beside a wrong code', async () => {
 });
 
 test('says how long a locked address has to wait', async () => {
-  const services = await requestCode();
-  jest
-    .spyOn(services.api, 'verifyCode')
-    .mockResolvedValue({ kind: 'rejected', code: 'emailLocked', retryAfterSeconds: 900 });
-  await fillField('6-digit code', '000000');
+  await triggerLockout();
 
   expect(screen.getByText('Too many wrong codes. Try again in 15 minutes.')).toBeOnTheScreen();
+});
+
+test('returns to the e-mail step on a lockout', async () => {
+  await triggerLockout();
+
+  expect(screen.getByLabelText('E-mail address')).toHaveDisplayValue('Parent@Example.COM');
+  expect(screen.queryByText(/New code in/)).toBeNull();
 });
 
 test('disables the resend button for 60 seconds', async () => {
