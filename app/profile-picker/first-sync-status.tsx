@@ -3,6 +3,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import { calculateMinCardHeight } from '@/app/profile-picker/profile-card';
+import { CARD_GAP, useProfileGridLayout } from '@/app/profile-picker/use-profile-grid-layout';
 import { SkeletonGroup, SkeletonShape } from '@/components/feedback/skeleton';
 import { StateMessage } from '@/components/feedback/state-message';
 import { AppText } from '@/components/ui/app-text';
@@ -10,12 +12,22 @@ import { ProgressBar } from '@/components/ui/progress-bar';
 import { TintedCard } from '@/components/ui/tinted-card';
 import { useSyncStore } from '@/hooks/use-stores';
 
-function ProfileCardSkeleton(): ReactElement {
+function ProfileRowSkeleton(): ReactElement {
+  const { columnCount, itemWidth: width } = useProfileGridLayout(0);
+
   return (
-    <TintedCard className="aspect-[5/6] flex-1 items-center justify-evenly">
-      <View className="aspect-square w-3/5 rounded-full bg-border" />
-      <SkeletonShape className="h-6 w-1/2" />
-    </TintedCard>
+    <SkeletonGroup>
+      <View className="flex-row justify-center" style={{ gap: CARD_GAP }}>
+        {Array.from({ length: columnCount }, (_, index) => (
+          <View key={index} style={{ width, height: calculateMinCardHeight(width) }}>
+            <TintedCard className="flex-1 items-center justify-evenly">
+              <View className="aspect-square w-3/5 rounded-full bg-border" />
+              <SkeletonShape className="h-6 w-1/2" />
+            </TintedCard>
+          </View>
+        ))}
+      </View>
+    </SkeletonGroup>
   );
 }
 
@@ -43,12 +55,7 @@ export function FirstSyncStatus(): ReactElement {
     : 0;
   return (
     <>
-      <SkeletonGroup>
-        <View className="flex-row gap-3.5">
-          <ProfileCardSkeleton />
-          <ProfileCardSkeleton />
-        </View>
-      </SkeletonGroup>
+      <ProfileRowSkeleton />
       <TintedCard accent="primary" className="gap-2 p-4">
         <AppText variant="bodyBold">{t('profiles.picker.downloadTitle')}</AppText>
         <ProgressBar progress={progress} accessibilityLabel={t('profiles.picker.downloadTitle')} />

@@ -1,20 +1,15 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 
 import { calculateMinCardHeight, ProfileCard } from '@/app/profile-picker/profile-card';
+import { CARD_GAP, useProfileGridLayout } from '@/app/profile-picker/use-profile-grid-layout';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { StaggeredEntry } from '@/components/ui/staggered-entry';
 import { Touchable } from '@/components/ui/touchable';
-import { useGridLayout } from '@/hooks/use-grid-layout';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import type { ChildSnapshot } from '@/lib/domain/progress/child-snapshot';
-
-const GAP = 14;
-const MIN_CARD_WIDTH = 177;
-/** Above this, a nickname would break mid-word in half of a phone's width. */
-const MAX_TWO_COLUMN_FONT_SCALE = 1.4;
 
 interface ProfileGridProps {
   childProfiles: readonly ChildSnapshot[];
@@ -24,19 +19,12 @@ interface ProfileGridProps {
 
 export function ProfileGrid({ childProfiles, onSelect, onAdd }: ProfileGridProps): ReactElement {
   const { t } = useTranslation();
-  const { fontScale } = useWindowDimensions();
   const { isLargeWindow } = useWindowSizeClass();
-  const { itemWidth: width } = useGridLayout({
-    minItemWidth: MIN_CARD_WIDTH,
-    gap: GAP,
-    minColumnCount: fontScale > MAX_TWO_COLUMN_FONT_SCALE ? 1 : 2,
-    // Up to four cards, the add card included, fill a large window in two rows.
-    maxColumnCount: isLargeWindow && childProfiles.length <= 3 ? 2 : 3,
-  });
+  const { itemWidth: width } = useProfileGridLayout(childProfiles.length);
   const addIconDiameter = width * 0.42;
 
   return (
-    <View className="flex-row flex-wrap justify-center" style={{ gap: GAP }}>
+    <View className="flex-row flex-wrap justify-center" style={{ gap: CARD_GAP }}>
       {childProfiles.map((child, index) => (
         <StaggeredEntry key={child.id} index={index} style={{ width }}>
           <ProfileCard

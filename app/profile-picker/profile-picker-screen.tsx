@@ -23,9 +23,9 @@ export function ProfilePickerScreen({
 }: RootScreenProps<'ProfilePicker'>): ReactElement {
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
-  const { height } = useWindowDimensions();
+  const { width, height } = useWindowDimensions();
   const { isShort, isLargeWindow } = useWindowSizeClass();
-  const landscapeHeight = height * (isShort ? 0.15 : 0.2);
+  const landscapeHeight = height * (isShort || width > height ? 0.14 : 0.2);
   const childProfiles = useChildSnapshots();
   const selectChild = useFamilyStore((state) => state.selectChild);
   const hasSynced = useSyncStore((state) => state.lastSyncedAt !== null);
@@ -67,47 +67,43 @@ export function ProfilePickerScreen({
   }
 
   return (
-    <View className="flex-1 bg-background">
-      <View className="absolute bottom-0 left-0 right-0">
+    <ScreenLayout
+      bottomIllustration={
         <LandscapeFooter isDark={colorScheme === 'dark'} height={landscapeHeight} />
-      </View>
-      <ScreenLayout
-        backgroundColor="transparent"
-        header={
-          <View className="flex-row items-center justify-between gap-2 py-2">
-            <IconButton
-              icon="cog"
-              accessibilityLabel={t('profiles.picker.settings')}
-              onPress={() => navigation.navigate('ParentArea', { screen: 'Settings' })}
-            />
-            {isShort && (
-              <AppText
-                role="heading"
-                variant="subheading"
-                maxFontSizeMultiplier={1.2}
-                className="flex-1 text-center"
-              >
-                {t('profiles.picker.title')}
-              </AppText>
-            )}
-            <SpeakerButton text={t('profiles.picker.spokenPrompt')} source="interface" />
-          </View>
-        }
-      >
-        <View className="grow justify-center gap-3">
-          {!isShort && (
+      }
+      header={
+        <View className="flex-row items-center justify-between gap-2 py-2">
+          <IconButton
+            icon="cog"
+            accessibilityLabel={t('profiles.picker.settings')}
+            onPress={() => navigation.navigate('ParentArea', { screen: 'Settings' })}
+          />
+          {isShort && (
             <AppText
               role="heading"
-              variant={isLargeWindow ? 'display' : 'title'}
-              className="mb-2 text-center"
+              variant="subheading"
+              maxFontSizeMultiplier={1.2}
+              className="flex-1 text-center"
             >
               {t('profiles.picker.title')}
             </AppText>
           )}
-          {hasAppeared && renderContent()}
+          <SpeakerButton text={t('profiles.picker.spokenPrompt')} source="interface" />
         </View>
-        <View style={{ height: landscapeHeight * 0.7 }} />
-      </ScreenLayout>
-    </View>
+      }
+    >
+      <View className="grow justify-center gap-3">
+        {!isShort && (
+          <AppText
+            role="heading"
+            variant={isLargeWindow ? 'display' : 'title'}
+            className="mb-2 text-center"
+          >
+            {t('profiles.picker.title')}
+          </AppText>
+        )}
+        {hasAppeared && renderContent()}
+      </View>
+    </ScreenLayout>
   );
 }

@@ -10,6 +10,8 @@ interface ScreenLayoutProps {
   header?: ReactNode;
   /** The main action. It stays above the home bar and the keyboard. */
   footer?: ReactNode;
+  /** Ends the scrolling content at the window's full width, and extends under the home bar. */
+  bottomIllustration?: ReactNode;
   /** Pass false when the content is a list that scrolls itself; it then gets no gutters. */
   isScrollable?: boolean;
   /** Hides the screen from screen readers while a sheet with a backdrop covers it. */
@@ -22,6 +24,7 @@ interface ScreenLayoutProps {
 export function ScreenLayout({
   header,
   footer,
+  bottomIllustration,
   isScrollable = true,
   isCovered = false,
   scrollViewRef,
@@ -60,10 +63,11 @@ export function ScreenLayout({
           >
             <ContentColumn
               className="grow gap-3 pb-4 pt-1"
-              style={{ marginBottom: contentBottomInset }}
+              style={{ marginBottom: bottomIllustration ? 0 : contentBottomInset }}
             >
               {children}
             </ContentColumn>
+            {bottomIllustration}
           </FieldScrollView>
         ) : (
           <View className="flex-1">{children}</View>
