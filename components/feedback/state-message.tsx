@@ -30,17 +30,26 @@ export function StateMessage({
   action,
 }: StateMessageProps): ReactElement {
   const { isLargeWindow } = useWindowSizeClass();
-  const petSize = useWindowDimensions().height * (isLargeWindow ? 0.28 : 0.22);
+  const { width, height } = useWindowDimensions();
+  const petSize = Math.min(height * (isLargeWindow ? 0.28 : 0.22), width * 0.47);
+  const padding = petSize * 0.1;
+  const badgeSize = petSize * 0.44;
 
   return (
     <View className="w-full max-w-[480px] grow items-center justify-center gap-2 self-center py-1">
-      <View
-        className="mb-3 rounded-full bg-pastelViolet"
-        style={{ padding: isLargeWindow ? 32 : 16 }}
-      >
+      <View className="mb-3 rounded-full bg-pastelViolet" style={{ padding }}>
         <PetFigure {...pet} expression={expression} size={petSize} />
-        <View className="absolute -left-4 bottom-1">
-          <Picture icon={picture} size={petSize * 0.42} />
+        {/* The badge is outside PetFigure's bounds, so no species or accessory overlaps it. */}
+        <View
+          className="absolute items-center justify-center rounded-full border-4 border-pastelViolet bg-white"
+          style={{
+            left: padding - badgeSize,
+            bottom: padding * 1.5,
+            width: badgeSize,
+            height: badgeSize,
+          }}
+        >
+          <Picture icon={picture} size={badgeSize * 0.62} />
         </View>
       </View>
       <AppText
