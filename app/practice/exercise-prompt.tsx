@@ -6,6 +6,7 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { AnimatedPet } from '@/components/pet/animated-pet';
 import type { PetAppearance } from '@/components/pet/pet-appearance';
 import { buildPetRig, projectPoint } from '@/components/pet/pet-rig';
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { ReadingText } from '@/components/reading/reading-text';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
@@ -122,8 +123,9 @@ export function ExercisePrompt({
               color="primaryText"
               accessibilityLanguage="en-US"
               className="text-center"
+              accessibilityLabel={printedWord}
             >
-              {printedWord}
+              {preventLigatures(printedWord)}
             </ReadingText>
           )}
         </View>

@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
 import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { ReadingText } from '@/components/reading/reading-text';
 import { Icon } from '@/components/ui/icon';
 import { RaisedTouchable } from '@/components/ui/raised-touchable';
@@ -64,7 +65,7 @@ export function ExerciseTile({
         )}
       >
         <ReadingText variant="readingTitle" color={content}>
-          {text}
+          {preventLigatures(text)}
         </ReadingText>
       </RaisedTouchable>
       {(status === 'correct' || status === 'rejected') && (

@@ -6,6 +6,7 @@ import { View } from 'react-native';
 import { StreakStars } from '@/app/practice/streak-stars';
 import { useWordGrid, WORD_GRID_GAP } from '@/app/practice/use-word-grid';
 import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { WordPicture } from '@/components/reading/word-picture';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
@@ -58,7 +59,7 @@ const WordCard = memo(function WordCard({ word, correctStreak }: ReviewResult): 
         }
       />
       <AppText variant={word.length > MAX_LARGE_WORD_LENGTH ? 'readingSmallBold' : 'readingBold'}>
-        {word}
+        {preventLigatures(word)}
       </AppText>
       <StreakStars correctStreak={correctStreak} />
     </RaisedTouchable>

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { ReadingText } from '@/components/reading/reading-text';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
@@ -35,7 +36,7 @@ export function WordSlots({ parts, placedCount }: WordSlotsProps): ReactElement 
         >
           {index < placedCount && (
             <ReadingText variant="readingTitle" color="successText">
-              {part}
+              {preventLigatures(part)}
             </ReadingText>
           )}
         </View>

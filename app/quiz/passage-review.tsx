@@ -1,20 +1,21 @@
-import { type ReactElement, useMemo, useState } from 'react';
+import { type ReactElement, useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
+import { CollapsibleButton } from '@/components/reading/collapsible-button';
 import { PassageHeading } from '@/components/reading/passage-heading';
-import { PassagePage } from '@/components/reading/passage-page';
+import { PassagePage, type PassagePageHandle } from '@/components/reading/passage-page';
 import { WordHelpSheet } from '@/components/reading/word-help-sheet';
-import { ActionButton } from '@/components/ui/action-button';
+import { GuardedButton } from '@/components/ui/guarded-button';
 import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { PAGE_TINTS } from '@/constants/page-tints';
+import { layout } from '@/constants/theme';
 import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useBackHandler } from '@/hooks/use-back-handler';
 import { useDeferredActivation } from '@/hooks/use-deferred-activation';
-import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { buildSinglePage, getWordRange, type PageWord } from '@/lib/domain/reading/pagination';
 import type { ReaderSettings } from '@/lib/domain/reading/reader-settings';
 import type { Passage } from '@/shared/api-types';
@@ -29,9 +30,11 @@ interface PassageReviewProps {
 export function PassageReview({ passage, settings, onClose }: PassageReviewProps): ReactElement {
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
-  const { isLargeWindow } = useWindowSizeClass();
+  const { width } = useWindowDimensions();
   const page = useMemo(() => buildSinglePage(passage.body), [passage.body]);
   const [tappedWord, setTappedWord] = useState<PageWord | null>(null);
+  const [hasTextBelow, setHasTextBelow] = useState(false);
+  const pageRef = useRef<PassagePageHandle>(null);
   const helpWord = useDeferredActivation(tappedWord);
   const firstParagraphRef = useAccessibilityFocus<View>();
   useBackHandler(onClose);
@@ -52,23 +55,39 @@ export function PassageReview({ passage, settings, onClose }: PassageReviewProps
         }
         footer={
           helpWord === null && (
-            <ActionButton
-              label={t('quiz.passageReview.close')}
-              icon="chat-question"
-              onPress={onClose}
-            />
+            <View className="flex-row gap-2">
+              <GuardedButton
+                // At the end of the text, this button expands over the position of More.
+                actionKey={String(hasTextBelow)}
+                className="flex-1"
+                label={t('quiz.passageReview.close')}
+                icon="chat-question"
+                isCompact={hasTextBelow}
+                onPress={onClose}
+              />
+              {hasTextBelow && (
+                <CollapsibleButton
+                  isIconOnly
+                  icon="arrow-down"
+                  label={t('reader.showMore')}
+                  onPress={() => pageRef.current?.showMoreText()}
+                />
+              )}
+            </View>
           )
         }
       >
         <PassagePage
+          ref={pageRef}
           page={page}
           firstParagraphRef={firstParagraphRef}
           // Searching for an answer needs every line visible.
           settings={{ ...settings, isLineFocusEnabled: false }}
           isVerse={passage.genre === 'poem'}
-          heading={isLargeWindow && <PassageHeading passage={passage} />}
+          heading={<PassageHeading passage={passage} hasCover={width > layout.maxContentWidth} />}
           highlight={tappedWord ? getWordRange(tappedWord.tokenIndex) : undefined}
           onWordPress={setTappedWord}
+          onOverflowChange={setHasTextBelow}
         />
         {helpWord && (
           <WordHelpSheet

@@ -26,8 +26,6 @@ import { isQuizComplete } from '@/lib/domain/reading/active-session';
 import { isAnswerCorrect } from '@/lib/domain/reading/quiz';
 import type { Question } from '@/shared/api-types';
 
-const CONTENT_GAP = 12;
-
 interface QuestionViewProps extends SessionViewProps {
   question: Question;
 }
@@ -43,7 +41,7 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
   const [selectedIndexes, setSelectedIndexes] = useState<number[]>([]);
   const [isReviewOpen, setIsReviewOpen] = useState(false);
   const scrollViewRef = useRef<ScrollView>(null);
-  const optionsOffsetRef = useRef(0);
+  const promptBottomRef = useRef(0);
 
   const { passage, questionIndex } = session;
   const pageColor = PAGE_TINTS[child.readerSettings.pageTint][colorScheme];
@@ -74,10 +72,7 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
     if (!answer) return;
     // Android runs scrollTo before pending mounts, which would clamp it to the previous viewport.
     requestAnimationFrame(() =>
-      scrollViewRef.current?.scrollTo({
-        y: optionsOffsetRef.current - CONTENT_GAP,
-        animated: false,
-      }),
+      scrollViewRef.current?.scrollTo({ y: promptBottomRef.current, animated: false }),
     );
   }
 
@@ -113,24 +108,24 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
             contentContainerStyle={styles.content}
             onLayout={revealOptions}
           >
-            <QuestionPrompt
-              {...getPetAppearance(child)}
-              expression={hasFeedback ? answeredExpression : 'thinking'}
-              prompt={question.prompt}
-            />
             <View
-              onLayout={({ nativeEvent }) => {
-                optionsOffsetRef.current = nativeEvent.layout.y;
+              onLayout={({ nativeEvent: { layout } }) => {
+                promptBottomRef.current = layout.y + layout.height;
               }}
             >
-              <AnswerOptions
-                question={question}
-                optionOrder={session.optionOrders[questionIndex] ?? []}
-                selectedIndexes={answer ?? selectedIndexes}
-                isAnswered={answer !== undefined}
-                onChange={setSelectedIndexes}
+              <QuestionPrompt
+                {...getPetAppearance(child)}
+                expression={hasFeedback ? answeredExpression : 'thinking'}
+                prompt={question.prompt}
               />
             </View>
+            <AnswerOptions
+              question={question}
+              optionOrder={session.optionOrders[questionIndex] ?? []}
+              selectedIndexes={answer ?? selectedIndexes}
+              isAnswered={answer !== undefined}
+              onChange={setSelectedIndexes}
+            />
             {hasFeedback && !isEvidenceInPanel && <EvidenceCard evidence={question.evidence} />}
           </ScrollView>
         </ScrollEdgeFade>
@@ -157,5 +152,5 @@ export function QuestionView({ session, question, onExit }: QuestionViewProps): 
 
 const styles = StyleSheet.create({
   scrollView: { flex: 1 },
-  content: { ...CONTENT_COLUMN_STYLE, gap: CONTENT_GAP, paddingTop: 10, paddingBottom: 16 },
+  content: { ...CONTENT_COLUMN_STYLE, gap: 12, paddingTop: 10, paddingBottom: 16 },
 });

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { WordPicture } from '@/components/reading/word-picture';
 import { AppText } from '@/components/ui/app-text';
 import { SpeakerButton } from '@/components/ui/speaker-button';
@@ -28,8 +29,9 @@ export function VocabularyCard({ entry, body }: VocabularyCardProps): ReactEleme
           color="primaryText"
           accessibilityLanguage="en-US"
           className="max-w-full grow"
+          accessibilityLabel={word}
         >
-          {word}
+          {preventLigatures(word)}
         </AppText>
         <SpeakerButton
           text={`${getSpokenText(body, word, findPhraseOffset(body, word))}.\n${definition}`}

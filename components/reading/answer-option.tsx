@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
 import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { ReadingText } from '@/components/reading/reading-text';
 import { useBounceAnimation } from '@/hooks/use-bounce-animation';
 import { AppText } from '@/components/ui/app-text';
@@ -118,7 +119,9 @@ export const AnswerOption = memo(function AnswerOption({
     isShort ? 'py-1' : 'py-2',
     isLargeWindow ? 'gap-4 pl-6' : 'gap-2.5 pl-3',
   );
-  const { fill, edge, content, icon } = APPEARANCES[status];
+  // The events are listed in the correct order, which must not look like a list of errors.
+  const isMisplaced = position !== undefined && status === 'incorrect';
+  const { fill, edge, content, icon } = APPEARANCES[isMisplaced ? 'idle' : status];
   const bounceStyle = useBounceAnimation(status === 'correct');
   const { shakeStyle, startShake } = useShakeAnimation();
 
@@ -162,7 +165,7 @@ export const AnswerOption = memo(function AnswerOption({
         {position === undefined ? (
           <Icon name={icon ?? 'radiobox-blank'} size={26} color={icon ? content : 'fieldBorder'} />
         ) : (
-          <PositionMarker position={position} color={content} />
+          <PositionMarker position={position} color={isMisplaced ? 'successText' : content} />
         )}
         <View
           className={clsx('justify-center', !isNarrow && 'flex-1')}
@@ -172,10 +175,10 @@ export const AnswerOption = memo(function AnswerOption({
             variant={isLargeWindow || (isTextLarge && !isNarrow) ? 'reading' : 'readingSmall'}
             color={content}
           >
-            {text}
+            {preventLigatures(text)}
           </ReadingText>
-          {position !== undefined && status === 'incorrect' && (
-            <AppText variant={isLargeWindow ? 'body' : 'label'} color="muted">
+          {isMisplaced && (
+            <AppText variant={isLargeWindow ? 'bodyBold' : 'labelBold'} color="warningText">
               {t('quiz.selectedPosition', { position: selectedPosition })}
             </AppText>
           )}

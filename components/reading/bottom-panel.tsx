@@ -57,7 +57,7 @@ export function BottomPanel({
 const styles = StyleSheet.create({
   panel: {
     maxHeight: '60%',
-    paddingTop: 12,
+    paddingTop: 16,
     // The negative margin moves the side borders off the screen.
     marginHorizontal: -2,
     borderWidth: 2,

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { AppText } from '@/components/ui/app-text';
 import { Tag } from '@/components/ui/tag';
 
@@ -51,7 +52,7 @@ export function GraphemeRow({ graphemes, silentEIndex }: GraphemeRowProps): Reac
     >
       {silentEIndex < 0 ? (
         <AppText variant="readingTitle" className="flex-1 text-center">
-          {graphemes.join(' · ')}
+          {preventLigatures(graphemes.join(' · '))}
         </AppText>
       ) : (
         <>

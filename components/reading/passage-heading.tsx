@@ -12,11 +12,16 @@ const COVER_HEIGHT_RATIOS = { regular: 0.155, large: 0.3 };
 /** A passage of up to this many words fits on a tablet below the large cover. */
 const MAX_LARGE_COVER_WORD_COUNT = 70;
 
+interface PassageHeadingProps {
+  passage: Passage;
+  /** A short window omits the cover regardless. */
+  hasCover?: boolean;
+}
+
 export const PassageHeading = memo(function PassageHeading({
   passage,
-}: {
-  passage: Passage;
-}): ReactElement {
+  hasCover = true,
+}: PassageHeadingProps): ReactElement {
   const { height } = useWindowDimensions();
   const { isShort, isLargeWindow } = useWindowSizeClass();
   const hasLargeCover = isLargeWindow && passage.wordCount <= MAX_LARGE_COVER_WORD_COUNT;
@@ -27,7 +32,7 @@ export const PassageHeading = memo(function PassageHeading({
 
   return (
     <View className="gap-3 py-1">
-      {!isShort && (
+      {hasCover && !isShort && (
         <View className="overflow-hidden rounded-card" style={{ height: coverHeight }}>
           {isCoverReady && <PassageCover cover={passage.cover} height={coverHeight} />}
         </View>

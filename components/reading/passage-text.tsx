@@ -8,6 +8,7 @@ import {
 } from 'react';
 import { StyleSheet, Text, type TextStyle, View } from 'react-native';
 
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { useTextMetrics } from '@/components/reading/use-text-metrics';
 import { WordActionsView } from '@/components/reading/word-actions-view';
 import { fontFamilies } from '@/constants/theme';
@@ -26,6 +27,7 @@ const INITIAL_WORD_COUNT = 24;
 const VERSE_INDENT = 24;
 
 type WordStyle = TextStyle & { fontSize: number; letterSpacing: number };
+type HighlightPosition = 'outside' | 'first' | 'middle' | 'last' | 'only';
 
 function scaleWordStyle(style: WordStyle, scale: number): WordStyle {
   return { ...style, fontSize: style.fontSize * scale, letterSpacing: style.letterSpacing * scale };
@@ -59,14 +61,14 @@ const Word = memo(function Word({
       style={scale < 1 ? scaleWordStyle(style, scale) : style}
       onPress={onPress && (() => onPress(word))}
     >
-      {word.displayText}
+      {preventLigatures(word.displayText)}
     </Text>
   );
 });
 
 interface ParagraphProps extends Omit<PassageTextProps, 'page' | 'settings' | 'firstParagraphRef'> {
   paragraph: PageParagraph;
-  wordStyles: Record<'plain' | 'wordHighlight' | 'sentenceHighlight', WordStyle>;
+  wordStyles: Record<HighlightPosition, WordStyle>;
   maxWordLength: number;
   /** Words from this token index on are not rendered. */
   endIndex: number;
@@ -75,6 +77,13 @@ interface ParagraphProps extends Omit<PassageTextProps, 'page' | 'settings' | 'f
 
 function isInRange({ tokenIndex }: PageWord, range: TokenRange | undefined): boolean {
   return range !== undefined && tokenIndex >= range.firstIndex && tokenIndex <= range.lastIndex;
+}
+
+function getHighlightPosition(word: PageWord, range: TokenRange | undefined): HighlightPosition {
+  if (!isInRange(word, range)) return 'outside';
+  const isLast = word.tokenIndex === range?.lastIndex;
+  if (word.tokenIndex === range?.firstIndex) return isLast ? 'only' : 'first';
+  return isLast ? 'last' : 'middle';
 }
 
 const Paragraph = memo(function Paragraph({
@@ -90,8 +99,6 @@ const Paragraph = memo(function Paragraph({
 }: ParagraphProps): ReactElement {
   const { screenReader } = useServices();
   const hasScreenReader = useSyncExternalStore(screenReader.subscribe, screenReader.isEnabled);
-  const isSingleWord = highlight?.firstIndex === highlight?.lastIndex;
-  const highlightStyle = isSingleWord ? wordStyles.wordHighlight : wordStyles.sentenceHighlight;
   // One accessibility element, so that a screen reader speaks sentences and not single words.
   const viewProps = {
     ref,
@@ -109,7 +116,7 @@ const Paragraph = memo(function Paragraph({
             key={word.tokenIndex}
             word={word}
             maxLength={maxWordLength}
-            style={isInRange(word, highlight) ? highlightStyle : wordStyles.plain}
+            style={wordStyles[getHighlightPosition(word, highlight)]}
             textRef={word.tokenIndex === highlight?.firstIndex ? highlightRef : undefined}
             onPress={onWordPress}
           />
@@ -151,7 +158,7 @@ export const PassageText = memo(function PassageText({
     useTextMetrics(settings);
   const endIndex = useDeferredValue(Infinity, page.words[INITIAL_WORD_COUNT]?.tokenIndex);
   const wordStyles = useMemo(() => {
-    const plain: WordStyle = {
+    const outside: WordStyle = {
       maxWidth: '100%',
       paddingHorizontal: wordPadding,
       color: colors.foreground,
@@ -160,8 +167,10 @@ export const PassageText = memo(function PassageText({
       lineHeight,
       letterSpacing,
     };
-    const sentenceHighlight = { ...plain, backgroundColor: colors.highlight };
-    return { plain, sentenceHighlight, wordHighlight: { ...sentenceHighlight, borderRadius: 8 } };
+    const middle = { ...outside, backgroundColor: colors.highlight };
+    const first = { ...middle, borderTopLeftRadius: 8, borderBottomLeftRadius: 8 };
+    const last = { ...middle, borderTopRightRadius: 8, borderBottomRightRadius: 8 };
+    return { outside, first, middle, last, only: { ...first, ...last } };
   }, [colors, fontSize, letterSpacing, lineHeight, wordPadding]);
   // LineFocusOverlay needs evenly spaced lines.
   const paragraphGap = settings.isLineFocusEnabled ? 0 : lineHeight / 2;

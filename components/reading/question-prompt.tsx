@@ -13,7 +13,8 @@ import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 const MAX_LARGE_PROMPT_LENGTH = 48;
 /** Above this system font scale, the prompt needs the full width. */
 const MAX_PET_FONT_SCALE = 1.4;
-const LARGE_WINDOW_PET_HEIGHT_RATIO = 0.26;
+const PET_WIDTH_RATIOS = { regular: 0.35, compact: 0.22 };
+const PET_HEIGHT_RATIOS = { regular: 0.17, large: 0.26 };
 
 interface QuestionPromptProps extends PetAppearance {
   prompt: string;
@@ -25,16 +26,21 @@ export const QuestionPrompt = memo(function QuestionPrompt({
   expression = 'thinking',
   ...appearance
 }: QuestionPromptProps): ReactElement {
-  const { height, fontScale } = useWindowDimensions();
+  const { width, height, fontScale } = useWindowDimensions();
   const { isShort, isLargeWindow } = useWindowSizeClass();
   const { textSize, textSpacing } = use(ReaderSettingsContext);
   const isTextExpanded =
     textSize === 'large' || textSize === 'extraLarge' || textSpacing !== 'normal';
-  const isCompact = isTextExpanded || isShort;
-  const phonePetSize = isCompact ? 68 : 120;
+  const isTextMaximized = textSize === 'extraLarge' || textSpacing === 'extraWide';
+  const petWidthRatio = PET_WIDTH_RATIOS[isTextExpanded || isShort ? 'compact' : 'regular'];
   const phonePadding = isShort ? 'px-3 py-1.5' : 'px-4 py-3';
-  const petSize = isLargeWindow ? Math.round(height * LARGE_WINDOW_PET_HEIGHT_RATIO) : phonePetSize;
-  const isTextSmall = !isLargeWindow && (isCompact || prompt.length > MAX_LARGE_PROMPT_LENGTH);
+  const petSize = Math.round(
+    isLargeWindow
+      ? height * PET_HEIGHT_RATIOS.large
+      : Math.min(width * petWidthRatio, height * PET_HEIGHT_RATIOS.regular),
+  );
+  const isTextSmall =
+    !isLargeWindow && (isShort || isTextMaximized || prompt.length > MAX_LARGE_PROMPT_LENGTH);
   const bounceStyle = useBounceAnimation(expression === 'joyful');
 
   return (

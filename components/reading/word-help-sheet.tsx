@@ -5,6 +5,7 @@ import { View } from 'react-native';
 
 import { BottomPanel } from '@/components/reading/bottom-panel';
 import { GraphemeRow } from '@/components/reading/grapheme-row';
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { WordPicture } from '@/components/reading/word-picture';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
@@ -40,7 +41,7 @@ function SyllableRow({ syllables }: { syllables: string[] }): ReactElement {
               : 'border-successText bg-pastelGreen',
           )}
         >
-          {syllable}
+          {preventLigatures(syllable)}
         </AppText>
       ))}
     </View>

@@ -1,7 +1,7 @@
 import { type ReactElement, useDeferredValue } from 'react';
 import { View } from 'react-native';
 
-import { Picture } from '@/components/ui/picture';
+import { OutlinedPicture } from '@/components/illustrations/outlined-picture';
 import { findPicture } from '@/content/pictures';
 import { findWordPictureId } from '@/content/word-pictures';
 
@@ -27,7 +27,7 @@ export function WordPicture({
 
   return (
     <View style={{ width: size, height: size }}>
-      {deferredPicture && <Picture icon={deferredPicture} size={size} />}
+      {deferredPicture && <OutlinedPicture icon={deferredPicture} size={size} />}
     </View>
   );
 }

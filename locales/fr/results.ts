@@ -65,5 +65,5 @@ export const results: Translation['results'] = {
     milestone: 'Nouveau badge\u00A0!',
     dismiss: 'Super\u00A0!',
   },
-  home: 'Retrouver {{petName}}',
+  home: 'Voir {{petName}}',
 };

@@ -21,7 +21,7 @@ export function ExitDialog({ pet, onConfirm, onCancel }: ExitDialogProps): React
       title={t('reader.exit.title')}
       message={t('reader.exit.message')}
       actions={[
-        { label: t('reader.exit.cancel'), icon: 'book-open-page-variant', onPress: onCancel },
+        { label: t('reader.exit.cancel'), icon: 'play', onPress: onCancel },
         {
           label: t('reader.exit.confirm'),
           icon: 'door-open',

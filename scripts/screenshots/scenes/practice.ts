@@ -9,7 +9,7 @@ import {
 
 const CHILD = { species: 'dog' } as const;
 const LEARNED_WORDS =
-  'duck whale said rocket butterfly because crab lantern shell thought moon'.split(' ');
+  'frog whale said rocket butterfly because crab turtle seashell thought moon'.split(' ');
 const LEARNED_ROUND = buildPracticeRoundRecord(
   '2026-02-20',
   Object.fromEntries(LEARNED_WORDS.map((word) => [word, 3])),

@@ -1,3 +1,4 @@
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { findBundledPassage } from '@/content/bundled-passages';
 import { buildChildRecords, buildSessionRecord, CHILD_ID } from '@/dev/record-builders';
 import { paginateText } from '@/lib/domain/reading/pagination';
@@ -131,7 +132,7 @@ const finishReading: PassageStep = async (context, passage) => {
 const tapDistinctWords: PassageStep = async ({ page, t, tapText }, passage) => {
   for (const word of new Set(passage.body.split(/\s+/))) {
     if (await page.getByText(t('reader.easierOffer.title')).isVisible()) return;
-    await tapText(word);
+    await tapText(preventLigatures(word));
   }
 };
 
@@ -216,11 +217,7 @@ export const scenes: Scene[] = [
     tapLabel((t) => t('reader.settings.close')),
     finishReading,
   ]),
-  createReadingScene(
-    'quiz-review',
-    [...OPEN_QUIZ, tapLabel((t) => t('quiz.passageReview.open'))],
-    SINGLE_CAPTURE,
-  ),
+  createReadingScene('quiz-review', [...OPEN_QUIZ, tapLabel((t) => t('quiz.passageReview.open'))]),
   createReadingScene('quiz-order', [
     ...OPEN_QUIZ,
     answerQuestions(true, true, true, true),

@@ -1,4 +1,4 @@
-import { screen, within } from '@testing-library/react-native';
+import { fireEvent, screen, within } from '@testing-library/react-native';
 import { Dimensions, ScrollView } from 'react-native';
 
 import { buildPassage } from '@/dev/passage-builder';
@@ -83,11 +83,14 @@ describe('choice question', () => {
       .UNSAFE_getAllByType(ScrollView)
       .findLast((view) => within(view).queryByText(FIRST_QUESTION.prompt));
     instance.scrollTo.mockClear();
+    fireEvent(screen.getByText(FIRST_QUESTION.prompt), 'layout', {
+      nativeEvent: { layout: { y: 10, height: 90 } },
+    });
 
     props.onLayout();
     expect(instance.scrollTo).not.toHaveBeenCalled();
     await runAndFlush(() => jest.advanceTimersByTime(16));
-    expect(instance.scrollTo).toHaveBeenCalledTimes(1);
+    expect(instance.scrollTo.mock.calls).toEqual([[{ y: 100, animated: false }]]);
   });
 
   test('starts the next question with nothing selected', async () => {
@@ -221,6 +224,28 @@ describe('passage review', () => {
     await tapControl('Look back');
 
     expect(getPageWords()).toHaveLength(130);
+  });
+
+  test('shows the title', async () => {
+    await openQuiz();
+    await tapControl('Look back');
+
+    expect(screen.getByRole('heading', { name: PASSAGE.title })).toBeOnTheScreen();
+  });
+
+  test('More scrolls a passage that overflows', async () => {
+    await openQuiz();
+    await tapControl('Look back');
+    const { props, instance } = screen
+      .UNSAFE_getAllByType(ScrollView)
+      .findLast((view) => within(view).queryByText(PASSAGE.title));
+    await runAndFlush(() => {
+      props.onContentSizeChange(390, 1200);
+      props.onLayout({ nativeEvent: { layout: { height: 600 } } });
+    });
+    await tapControl('More');
+
+    expect(instance.scrollTo).toHaveBeenLastCalledWith({ y: 390, animated: true });
   });
 
   test('returns on Android’s Back with the selection kept', async () => {

@@ -23,7 +23,7 @@ async function openNarration() {
 function getHighlightedText() {
   return getPageWords()
     .filter(({ props }) => props.style.backgroundColor)
-    .map(({ props }) => props.children)
+    .map(({ props }) => props.children.replaceAll('\u200C', ''))
     .join(' ');
 }
 
@@ -55,6 +55,27 @@ test('More scrolls a page that overflows', async () => {
   await tapControl('More');
 
   expect(scrollView.scrollTo).toHaveBeenLastCalledWith({ y: 390, animated: true });
+});
+
+test.each([
+  [1200, 50],
+  [500, 100],
+])(
+  'a last page with a content height of %d has a progress of %d',
+  async (contentHeight, expectedPercent) => {
+    await openReader(buildPassage({ body: FIRST_PARAGRAPH }));
+    await emitPageLayout({ height: 600, contentHeight });
+
+    expect(screen.getByLabelText('Page 1 of 1')).toHaveAccessibilityValue({ now: expectedPercent });
+  },
+);
+
+test('prevents ligatures in the displayed words and not in the accessibility label', async () => {
+  await openReader(buildPassage({ body: 'Fluffy fish flap.' }));
+
+  expect(screen.getByLabelText('Fluffy fish flap.')).toHaveTextContent(
+    'Fluf\u200Cfyf\u200Cishf\u200Clap.',
+  );
 });
 
 describe('word help', () => {
