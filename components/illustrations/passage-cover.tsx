@@ -1,9 +1,11 @@
-import sun from '@iconify-icons/fluent-emoji-flat/sun';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { NATURE_BACKDROPS } from '@/components/illustrations/backdrops/nature-backdrops';
-import { BACKDROP_VIEW_BOX } from '@/components/illustrations/backdrops/scenery';
+import {
+  BACKDROP_ASPECT_RATIO,
+  BACKDROP_VIEW_BOX,
+} from '@/components/illustrations/backdrops/scenery';
 import { TOWN_BACKDROPS } from '@/components/illustrations/backdrops/town-backdrops';
 import { OutlinedPicture } from '@/components/illustrations/outlined-picture';
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
@@ -12,15 +14,7 @@ import type { BackdropId, Cover } from '@/shared/api-types';
 
 const BACKDROPS: Record<BackdropId, ReactElement> = { ...NATURE_BACKDROPS, ...TOWN_BACKDROPS };
 
-const BACKDROP_IDS_WITH_SUN: readonly BackdropId[] = [
-  'meadow',
-  'pond',
-  'beach',
-  'mountain',
-  'desert',
-  'farm',
-  'field',
-];
+const SKY_PICTURE_ID_PATTERN = /^sun($|-)|-moon$/;
 
 /** Width of the row of three pictures, relative to the cover's height. */
 const PICTURE_ROW_ASPECT_RATIO = 1.2;
@@ -37,16 +31,24 @@ export const PassageCover = memo(function PassageCover({
   height,
   width,
 }: PassageCoverProps): ReactElement {
-  // The picture row is at ground level, so a secondary sun is drawn in the sky instead.
-  const hasSecondarySun = cover.pictureIds.indexOf('sun') > 0;
+  // The picture row is at ground level and the backdrop draws the sky, so a secondary sun or moon is omitted.
   const [mainIcon, secondIcon, thirdIcon] = cover.pictureIds
-    .filter((id) => !hasSecondarySun || id !== 'sun')
+    .filter((id, index) => index === 0 || !SKY_PICTURE_ID_PATTERN.test(id))
     .flatMap((id) => findPicture(id) ?? []);
   const baseSize = Math.min(height, (width ?? Infinity) / PICTURE_ROW_ASPECT_RATIO);
   return (
     <View
       aria-hidden
-      style={[styles.cover, { width: width ?? '100%', height, paddingBottom: height * 0.09 }]}
+      style={[
+        styles.cover,
+        {
+          width: width ?? '100%',
+          // A wider cover would scale the backdrop past `height` and crop its top.
+          maxWidth: height * BACKDROP_ASPECT_RATIO,
+          height,
+          paddingBottom: height * 0.09,
+        },
+      ]}
     >
       <DecorativeSvg
         viewBox={BACKDROP_VIEW_BOX}
@@ -55,11 +57,6 @@ export const PassageCover = memo(function PassageCover({
       >
         {BACKDROPS[cover.backdropId]}
       </DecorativeSvg>
-      {hasSecondarySun && !BACKDROP_IDS_WITH_SUN.includes(cover.backdropId) && (
-        <View style={{ position: 'absolute', top: height * 0.04, right: baseSize * 0.15 }}>
-          <OutlinedPicture icon={sun} size={baseSize * 0.26} />
-        </View>
-      )}
       <View style={styles.pictureRow}>
         {thirdIcon && <OutlinedPicture icon={thirdIcon} size={baseSize * 0.26} />}
         {mainIcon && <OutlinedPicture icon={mainIcon} size={baseSize * 0.57} />}
@@ -70,6 +67,6 @@ export const PassageCover = memo(function PassageCover({
 });
 
 const styles = StyleSheet.create({
-  cover: { justifyContent: 'flex-end', overflow: 'hidden' },
+  cover: { alignSelf: 'center', justifyContent: 'flex-end', overflow: 'hidden' },
   pictureRow: { flexDirection: 'row', alignItems: 'flex-end', justifyContent: 'center' },
 });

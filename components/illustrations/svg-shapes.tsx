@@ -133,6 +133,19 @@ export function repeatPath(
   ).join('');
 }
 
+/** Like repeatPath, with as many copies on both sides of x as cover -halfWidth to halfWidth. */
+export function repeatPathAcross(
+  relativePath: string,
+  x: number,
+  y: number,
+  stepX: number,
+  halfWidth: number,
+): string {
+  // One extra copy on the left, because relativePath can be wider than stepX.
+  const startX = x - (Math.ceil((x + halfWidth) / stepX) + 1) * stepX;
+  return repeatPath(relativePath, startX, y, stepX, Math.ceil((halfWidth - startX) / stepX) + 1);
+}
+
 export function Flower({ x, y, radius, color }: Omit<MarkProps, 'opacity'>): ReactElement {
   return (
     <>

@@ -116,7 +116,7 @@ createRoot(document.body.appendChild(document.createElement('main'))).render(
     <Sheet name="covers">
       {[
         { width: 160, height: 120 },
-        { width: 525, height: 150 },
+        { width: 770, height: 110 },
       ].map((size) =>
         BACKDROP_IDS.map((backdropId) => (
           <PassageCover

@@ -8,6 +8,7 @@ import {
   PineTree,
   RoundTree,
   StarField,
+  tilePath,
 } from '@/components/illustrations/backdrops/scenery';
 import {
   Flower,
@@ -25,9 +26,11 @@ export const NATURE_BACKDROPS = {
       <DaySky />
       <Hills y={124} amplitude={36} color="#BDEBB0" />
       <RoundTree x={-200} y={134} color="#5CC27F" />
+      <RoundTree x={-440} y={134} scale={0.9} color="#5CC27F" />
+      <RoundTree x={480} y={132} color="#5CC27F" />
       <RoundTree x={270} y={126} scale={0.8} color="#5CC27F" />
       <Hills y={150} amplitude={-20} color="#8FDC9B" />
-      <Repeated startX={-342} stepX={228} count={4}>
+      <Repeated startX={-570} stepX={228} count={6}>
         <StrokePath d="M0 196v-16M62 194l-3-8m8 8l3-9" color={ILLUSTRATION_COLORS.leaf} width={3} />
         <Flower x={0} y={178} radius={10} color={ILLUSTRATION_COLORS.white} />
         <Flower x={-26} y={189} radius={7} color={ILLUSTRATION_COLORS.pink} />
@@ -38,6 +41,8 @@ export const NATURE_BACKDROPS = {
     <>
       <DaySky />
       <Hills y={112} amplitude={-20} color="#A5E2A4" />
+      <RoundTree x={-450} y={160} scale={1.2} color="#5CC27F" />
+      <RoundTree x={420} y={150} scale={1.1} color="#5CC27F" />
       <RoundTree x={-290} y={126} color="#5CC27F" />
       <Ellipse cy={186} rx={300} ry={60} fill="#7CC8F5" />
       <StrokePath
@@ -61,9 +66,10 @@ export const NATURE_BACKDROPS = {
   forest: (
     <>
       <Band color="#DDF5DA" />
-      <Path d={repeatPath('l38-118 38 118z', -380, 160, 62, 12)} fill="#B5E5BC" />
+      <Path d={tilePath('l38-118 38 118z', -380, 160, 62)} fill="#B5E5BC" />
       <Hills y={152} amplitude={14} color="#7CCF92" />
       <Mirrored axisX={0}>
+        <PineTree x={430} y={170} scale={1.6} color="#2F9E68" />
         <PineTree x={190} y={166} scale={1.35} color="#52B97D" />
         <PineTree x={122} y={160} scale={1.75} color="#2F9E68" />
         <RoundTree x={280} y={172} scale={1.8} color={ILLUSTRATION_COLORS.leaf} />
@@ -77,7 +83,7 @@ export const NATURE_BACKDROPS = {
       <DaySky />
       <Band y={98} color="#56C2EE" />
       <StrokePath
-        d={repeatPath('q7 6 14 0q7 6 14 0', -330, 112, 84, 8)}
+        d={tilePath('q7 6 14 0q7 6 14 0', -330, 112, 84)}
         color={ILLUSTRATION_COLORS.white}
         opacity={0.7}
         width={3}
@@ -102,12 +108,12 @@ export const NATURE_BACKDROPS = {
       <Band color="#8ADCF2" />
       <Hills y={70} amplitude={20} color="#72CFEE" />
       <Path
-        d={repeatPath('h34l-30 170h-70z', -270, 0, 150, 5)}
+        d={tilePath('h34l-30 170h-70z', -270, 0, 150)}
         fill={ILLUSTRATION_COLORS.white}
         fillOpacity={0.16}
       />
       <Hills y={174} amplitude={-14} color="#F5DFAE" />
-      <Repeated startX={-355} stepX={236} count={4}>
+      <Repeated startX={-591} stepX={236} count={6}>
         <StrokePath d="M0 186q-14-20 0-40t0-44M16 188q12-16 2-30t4-28" color="#22A783" width={8} />
         <StrokePath d="M10 56h.1" color={ILLUSTRATION_COLORS.white} opacity={0.55} width={17} />
         <StrokePath
@@ -129,8 +135,8 @@ export const NATURE_BACKDROPS = {
   mountain: (
     <>
       <DaySky sunX={38} />
-      <Path d={repeatPath('l100-96 100 96z', -420, 160, 160, 5)} fill="#B9C6EE" />
-      <Repeated startX={-270} stepX={180} count={4}>
+      <Path d={tilePath('l100-96 100 96z', -420, 160, 160)} fill="#B9C6EE" />
+      <Repeated startX={-630} stepX={180} count={8}>
         <RoundedPath d="M0 36l92 128H-92z" color="#8E9FDB" />
         <RoundedPath d="M0 36l27 38-15-5-11 11-12-11-16 5z" color={ILLUSTRATION_COLORS.white} />
       </Repeated>
@@ -152,11 +158,12 @@ export const NATURE_BACKDROPS = {
           color={ILLUSTRATION_COLORS.white}
           width={6}
         />
+        <PineTree x={440} y={164} scale={1.1} color="#4C9C94" />
         <PineTree x={240} y={160} scale={0.9} color="#79B8B6" />
       </Mirrored>
       <Hills y={158} amplitude={14} color="#F3F8FF" />
       <StrokePath
-        d={repeatPath('h.1m30 30h.1m-22 38h.1m44-56h.1', -340, 16, 76, 9)}
+        d={tilePath('h.1m30 30h.1m-22 38h.1m44-56h.1', -340, 16, 76)}
         color={ILLUSTRATION_COLORS.white}
         width={6}
       />
@@ -174,7 +181,7 @@ export const NATURE_BACKDROPS = {
       <Hills y={140} amplitude={-24} color="#F8CF87" />
       <Hills y={166} amplitude={20} color="#F0B968" />
       <StrokePath
-        d={repeatPath('v-66m0 42q-17 0-17-24m17 12q16 0 16-20', -240, 158, 350, 2)}
+        d={tilePath('v-66m0 42q-17 0-17-24m17 12q16 0 16-20', -240, 158, 350)}
         color="#4FAE72"
         width={11}
       />
@@ -188,6 +195,7 @@ export const NATURE_BACKDROPS = {
       <Hills y={134} amplitude={30} color="#4E57AC" />
       <Mirrored axisX={0}>
         <PineTree x={128} y={158} color="#2C3277" />
+        <PineTree x={440} y={162} color="#2C3277" />
         <PineTree x={250} y={162} scale={1.2} color="#2C3277" />
       </Mirrored>
       <Hills y={158} amplitude={-14} color="#6878C8" />
@@ -202,7 +210,7 @@ export const NATURE_BACKDROPS = {
       <StrokePath d="M74 44q-26 16 22 7t17-15" color={ILLUSTRATION_COLORS.goldLight} />
       <Circle cx={-210} cy={70} r={28} fill={ILLUSTRATION_COLORS.sky} />
       <StrokePath d="M-222 58l12 2-4 12M-198 80l4-6" color={ILLUSTRATION_COLORS.mint} width={11} />
-      <Ellipse cy={232} rx={380} ry={76} fill="#8478E0" />
+      <Ellipse cy={232} rx={800} ry={76} fill="#8478E0" />
       <Repeated startX={-250} stepX={150} count={4}>
         <Ellipse cy={189} rx={19} ry={5} fill="#6A5DCB" />
       </Repeated>

@@ -4,17 +4,25 @@ import { Circle, G, Path, Rect } from 'react-native-svg';
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import {
   Cloud,
-  repeatPath,
+  repeatPathAcross,
   RoundedPath,
   Sparkle,
   StrokePath,
 } from '@/components/illustrations/svg-shapes';
 
 /**
- * Backdrops span x = -350 to 350 and are cropped from both sides. A library card shows only
+ * Backdrops span x = -700 to 700 and are cropped from both sides. A library card shows only
  * x = -133 to 133, so each scene keeps its identifying objects in that range.
  */
-export const BACKDROP_VIEW_BOX = '-350 0 700 200';
+const HALF_WIDTH = 700;
+const HEIGHT = 200;
+export const BACKDROP_VIEW_BOX = `${-HALF_WIDTH} 0 ${2 * HALF_WIDTH} ${HEIGHT}`;
+export const BACKDROP_ASPECT_RATIO = (2 * HALF_WIDTH) / HEIGHT;
+
+/** Returns path data that repeats relativePath over the backdrop's width, with one copy at x. */
+export function tilePath(relativePath: string, x: number, y: number, stepX: number): string {
+  return repeatPathAcross(relativePath, x, y, stepX, HALF_WIDTH);
+}
 
 interface PlantProps {
   x: number;
@@ -25,7 +33,7 @@ interface PlantProps {
 
 /** Fills the backdrop from y to the bottom edge. */
 export function Band({ y = 0, color }: { y?: number; color: string }): ReactElement {
-  return <Rect x={-350} y={y} width={700} height={200 - y} fill={color} />;
+  return <Rect x={-HALF_WIDTH} y={y} width={2 * HALF_WIDTH} height={HEIGHT - y} fill={color} />;
 }
 
 /** Fills the area below a sine-like curve around y. A negative amplitude inverts the phase. */
@@ -38,7 +46,12 @@ export function Hills({
   amplitude: number;
   color: string;
 }): ReactElement {
-  return <Path d={`M-440 ${y}q110 ${-amplitude} 220 0t220 0t220 0t220 0V200H-440z`} fill={color} />;
+  return (
+    <Path
+      d={`M-880 ${y}q110 ${-amplitude} 220 0${'t220 0'.repeat(7)}V${HEIGHT}H-880z`}
+      fill={color}
+    />
+  );
 }
 
 export function DaySky({
@@ -56,6 +69,8 @@ export function DaySky({
       <Cloud x={-sunX * 0.85} y={46} radius={30} color={ILLUSTRATION_COLORS.white} />
       <Cloud x={-250} y={60} radius={36} color={ILLUSTRATION_COLORS.white} opacity={0.8} />
       <Cloud x={235} y={50} radius={32} color={ILLUSTRATION_COLORS.white} opacity={0.8} />
+      <Cloud x={-470} y={40} radius={28} color={ILLUSTRATION_COLORS.white} opacity={0.8} />
+      <Cloud x={440} y={44} radius={36} color={ILLUSTRATION_COLORS.white} opacity={0.8} />
     </>
   );
 }
@@ -64,7 +79,7 @@ export function StarField(): ReactElement {
   return (
     <>
       <StrokePath
-        d={repeatPath('h.1m31 42h.1m24-30h.1m-40 66h.1m62 24h.1', -340, 16, 97, 7)}
+        d={tilePath('h.1m31 42h.1m24-30h.1m-40 66h.1m62 24h.1', -340, 16, 97)}
         color={ILLUSTRATION_COLORS.white}
         opacity={0.7}
         width={3}

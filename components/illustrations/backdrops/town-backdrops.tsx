@@ -1,7 +1,13 @@
 import { Circle, Ellipse, Path, Rect } from 'react-native-svg';
 
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
-import { Band, DaySky, Hills, RoundTree } from '@/components/illustrations/backdrops/scenery';
+import {
+  Band,
+  DaySky,
+  Hills,
+  RoundTree,
+  tilePath,
+} from '@/components/illustrations/backdrops/scenery';
 import {
   Mirrored,
   Repeated,
@@ -9,6 +15,8 @@ import {
   RoundedPath,
   StrokePath,
 } from '@/components/illustrations/svg-shapes';
+
+const HOUSE_WINDOWS_PATH = 'h17v20h-17zm31 0h17v20h-17zm0 38h17v20h-17zm-31 0h17v20h-17z';
 
 export const TOWN_BACKDROPS = {
   farm: (
@@ -21,10 +29,11 @@ export const TOWN_BACKDROPS = {
         d="M47 80l16-27 31-15 31 15 16 27M76 140V98h36v42zM76 98l36 42m0-42l-36 42M88 66h12v12H88z"
         color={ILLUSTRATION_COLORS.white}
       />
+      <RoundTree x={400} y={136} color="#5CC27F" />
       <RoundTree x={-230} y={134} scale={1.1} color="#5CC27F" />
       <Band y={140} color="#9EDB8B" />
       <StrokePath
-        d={`M-350 128H40M-350 140H40${repeatPath('v28', -344, 119, 29, 14)}`}
+        d={`M-700 128H40M-700 140H40${repeatPath('v28', -692, 119, 29, 26)}`}
         color="#FFF8EA"
         width={5}
       />
@@ -35,40 +44,30 @@ export const TOWN_BACKDROPS = {
   street: (
     <>
       <Band color="#D6ECFF" />
-      <Repeated startX={-395} stepX={262} count={3}>
-        <Rect y={40} width={80} height={110} rx={5} fill="#FFB8A8" />
-        <RoundedPath d="M90 150V52l41-28 41 28v98z" color="#FFE2A0" />
-        <Rect x={182} y={26} width={74} height={124} rx={5} fill="#BDB2F7" />
-        <Path
-          d={repeatPath(
-            'h17v20h-17zm31 0h17v20h-17zm0 38h17v20h-17zm-31 0h17v20h-17z',
-            16,
-            60,
-            90,
-            3,
-          )}
-          fill={ILLUSTRATION_COLORS.white}
-          fillOpacity={0.8}
-        />
-      </Repeated>
+      <RoundedPath d={tilePath('h70v105h-70z', -128, 45, 262)} color="#FFB8A8" width={10} />
+      <RoundedPath d={tilePath('v-98l41-28 41 28v98z', -43, 150, 262)} color="#FFE2A0" />
+      <RoundedPath d={tilePath('h64v119h-64z', 54, 31, 262)} color="#BDB2F7" width={10} />
+      <Path
+        d={[-117, -27, 63].map((x) => tilePath(HOUSE_WINDOWS_PATH, x, 60, 262)).join('')}
+        fill={ILLUSTRATION_COLORS.white}
+        fillOpacity={0.8}
+      />
       <Band y={142} color="#E4E6F0" />
       <Band y={160} color="#9BA2BC" />
-      <StrokePath d={repeatPath('h30', -345, 186, 60, 12)} color={ILLUSTRATION_COLORS.white} />
+      <StrokePath d={tilePath('h30', -345, 186, 60)} color={ILLUSTRATION_COLORS.white} />
     </>
   ),
   kitchen: (
     <>
       <Band color="#DDF4F0" />
       <StrokePath
-        d={`M-350 84h700M-350 116h700${repeatPath('v100', -340, 52, 34, 21)}`}
+        d={`M-700 84h1400M-700 116h1400${tilePath('v100', -340, 52, 34)}`}
         color={ILLUSTRATION_COLORS.white}
         width={2.5}
       />
       <Mirrored axisX={0}>
-        <Repeated startX={66} stepX={72} count={4}>
-          <Rect y={-8} width={68} height={58} rx={7} fill="#7CCFC2" />
-          <StrokePath d="M26 38h16" color={ILLUSTRATION_COLORS.white} />
-        </Repeated>
+        <Path d={repeatPath('h68v43q0 7-7 7h-54q-7 0-7-7z', 66, 0, 72, 9)} fill="#7CCFC2" />
+        <StrokePath d={repeatPath('h16', 92, 38, 72, 9)} color={ILLUSTRATION_COLORS.white} />
       </Mirrored>
       <StrokePath d="M76 62h52M90 62v24M116 62v22" color="#8E9AB5" />
       <Circle cx={90} cy={96} r={13} fill={ILLUSTRATION_COLORS.orange} />
@@ -86,7 +85,7 @@ export const TOWN_BACKDROPS = {
   room: (
     <>
       <Band color="#FFE6E4" />
-      <Path d={repeatPath('h22v150h-22z', -350, 0, 44, 16)} fill="#FFDCDA" />
+      <Path d={tilePath('h22v150h-22z', -350, 0, 44)} fill="#FFDCDA" />
       <Rect x={52} y={22} width={68} height={72} fill="#B5E2FF" />
       <StrokePath
         d="M52 22h68v72H52zM86 22v72M52 58h68"
@@ -145,11 +144,7 @@ export const TOWN_BACKDROPS = {
       <RoundedPath d="M-250 36l36-3 3 44-36 3z" color="#B5E2FF" />
       <RoundedPath d="M-192 48l34 3-3 42-34-3z" color="#FFC2D4" />
       <Band y={148} color="#EFC590" />
-      <StrokePath
-        d={repeatPath('h70m-62 0v38m54-38v38', -270, 130, 470, 2)}
-        color="#B9733C"
-        width={8}
-      />
+      <StrokePath d={tilePath('h70m-62 0v38m54-38v38', -270, 130, 470)} color="#B9733C" width={8} />
     </>
   ),
   field: (
@@ -157,15 +152,15 @@ export const TOWN_BACKDROPS = {
       <DaySky sunX={-96} />
       <Band y={96} color="#B4C3EE" />
       <StrokePath
-        d={repeatPath('h.1m13 13h.1', -345, 105, 26, 27)}
+        d={tilePath('h.1m13 13h.1', -345, 105, 26)}
         color={ILLUSTRATION_COLORS.white}
         opacity={0.6}
         width={8}
       />
       <Band y={128} color="#7DD484" />
-      <Path d={repeatPath('h50l-24 72h-50z', -330, 128, 100, 8)} fill="#6CC877" />
+      <Path d={tilePath('h50l-24 72h-50z', -330, 128, 100)} fill="#6CC877" />
       <StrokePath
-        d="M-350 141h700M-150 141l-40 48h380l-40-48"
+        d="M-700 141h1400M-150 141l-40 48h380l-40-48"
         color={ILLUSTRATION_COLORS.white}
         width={4.5}
       />
@@ -184,11 +179,11 @@ export const TOWN_BACKDROPS = {
       <Path d="M-22 0h44l88 172h-220z" fill={ILLUSTRATION_COLORS.goldLight} fillOpacity={0.3} />
       <Ellipse cy={173} rx={110} ry={17} fill="#FFE2A0" />
       <Mirrored axisX={0}>
-        <Path d="M78 0h272v164H118q0-36 12-58Q86 70 78 0z" fill="#E2456A" />
-        <StrokePath d={repeatPath('q8 80 0 150', 150, 8, 40, 5)} color="#C22F56" width={7} />
+        <Path d="M78 0H700v164H118q0-36 12-58Q86 70 78 0z" fill="#E2456A" />
+        <StrokePath d={repeatPath('q8 80 0 150', 150, 8, 40, 14)} color="#C22F56" width={7} />
         <StrokePath d="M128 106h22" color={ILLUSTRATION_COLORS.gold} width={7} />
       </Mirrored>
-      <Path d={repeatPath('v12q35 28 70 0V0z', -350, 0, 70, 10)} fill="#C22F56" />
+      <Path d={tilePath('v12q35 28 70 0V0z', -350, 0, 70)} fill="#C22F56" />
     </>
   ),
   workshop: (

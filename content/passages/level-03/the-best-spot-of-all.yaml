@@ -4,7 +4,7 @@ length: short
 genre: story
 audience: older
 topic: funny
-cover: { backdropId: room, pictureIds: [locked, toolbox] }
+cover: { backdropId: kitchen, pictureIds: [toolbox, pencil] }
 vocabulary:
   - { word: code, definition: The secret numbers that open a lock. }
   - { word: jot, definition: To write down fast., pictureId: pencil }

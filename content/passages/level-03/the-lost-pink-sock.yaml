@@ -4,7 +4,7 @@ length: short
 genre: story
 audience: all
 topic: mystery
-cover: { backdropId: room, pictureIds: [socks, basket] }
+cover: { backdropId: room, pictureIds: [basket, magnifying-glass-tilted-left] }
 vocabulary:
   - { word: cling, definition: To stick or hold on. }
   - { word: dryer, definition: A machine that dries wet clothes. }

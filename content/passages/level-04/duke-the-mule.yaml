@@ -5,7 +5,7 @@ genre: story
 audience: all
 topic: funny
 phonicsPatternIds: [silent-e-u]
-cover: { backdropId: desert, pictureIds: [desert, sun] }
+cover: { backdropId: desert, pictureIds: [horse, cactus] }
 vocabulary:
   - { word: mule, definition: An animal that is half horse and half donkey. }
   - { word: dune, definition: A hill of sand. }

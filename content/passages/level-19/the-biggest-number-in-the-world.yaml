@@ -4,7 +4,7 @@ length: short
 genre: story
 audience: all
 topic: mystery
-cover: { backdropId: room, pictureIds: [locked, crayon, toolbox] }
+cover: { backdropId: room, pictureIds: [toolbox, crayon] }
 vocabulary:
   - { word: consult, definition: To ask an expert for advice. }
 body: |

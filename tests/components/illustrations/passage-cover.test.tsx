@@ -21,3 +21,15 @@ test('draws a white outline around a picture', () => {
 
   expect(screen.UNSAFE_getByType(SvgXml).props.xml).toContain('stroke="#FFFFFF"');
 });
+
+test.each(['sun', 'sun-behind-cloud', 'crescent-moon'])('omits the secondary picture %s', (id) => {
+  render(<PassageCover cover={{ backdropId: 'street', pictureIds: ['duck', id] }} height={100} />);
+
+  expect(screen.UNSAFE_getAllByType(SvgXml)).toHaveLength(1);
+});
+
+test('limits its width to the aspect ratio of the backdrop', () => {
+  render(<PassageCover cover={{ backdropId: 'farm', pictureIds: ['duck'] }} height={50} />);
+
+  expect(screen.root).toHaveStyle({ maxWidth: 350 });
+});
