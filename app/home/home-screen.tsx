@@ -174,7 +174,12 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
         />
       )}
       {purchaseCount > 0 && (
-        <PurchaseReply key={purchaseCount} message={reactions.message} sheetHeight={sheetHeight} />
+        <PurchaseReply
+          key={purchaseCount}
+          message={reactions.message}
+          sheetHeight={sheetHeight}
+          roomScale={layout.scale}
+        />
       )}
     </View>
   );

@@ -1,4 +1,4 @@
-import { RUG_OFFSET } from '@/components/illustrations/room/pet-room';
+import { MIN_ROOM_WIDTH, RUG_OFFSET } from '@/components/illustrations/room/pet-room';
 import { layout } from '@/constants/theme';
 
 export const HEADER_PADDING = 6;
@@ -8,7 +8,6 @@ const SPEECH_BUBBLE_HEIGHT = 68;
 export const MAX_BUBBLE_FONT_SCALE = 1.2;
 
 // In room units.
-const ROOM_WIDTH = 390;
 const PET_SIZE = 256;
 const PET_BOTTOM_OFFSET = RUG_OFFSET - 16;
 
@@ -32,7 +31,7 @@ export function calculateRoomLayout(
 ): RoomLayout {
   const bubbleHeight = SPEECH_BUBBLE_HEIGHT * Math.min(fontScale, MAX_BUBBLE_FONT_SCALE);
   const availableHeight = height - topInset - HEADER_HEIGHT - bubbleHeight;
-  const scale = Math.min(width / ROOM_WIDTH, availableHeight / (PET_SIZE + PET_BOTTOM_OFFSET));
+  const scale = Math.min(width / MIN_ROOM_WIDTH, availableHeight / (PET_SIZE + PET_BOTTOM_OFFSET));
   const petTop = height - (PET_SIZE + PET_BOTTOM_OFFSET) * scale;
   return {
     width,

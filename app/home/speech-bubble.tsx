@@ -19,6 +19,8 @@ interface SpeechBubbleProps {
   /** Lowers the default limit of MAX_BUBBLE_FONT_SCALE. */
   maxFontScale?: number;
   tailEdge?: keyof typeof TAIL_CLASS_NAMES;
+  /** Draws the bubble as high as its text. The touch target keeps its height. */
+  isCompact?: boolean;
 }
 
 /** Joins the last two words of `text` with a no-break space, if both are short enough for one line. */
@@ -32,6 +34,7 @@ export function SpeechBubble({
   maxWidth,
   maxFontScale = MAX_BUBBLE_FONT_SCALE,
   tailEdge = 'bottom',
+  isCompact = false,
 }: SpeechBubbleProps): ReactElement {
   const { t } = useTranslation();
   const { startSpeech } = useSpeech();
@@ -42,23 +45,30 @@ export function SpeechBubble({
       accessibilityLanguage="en-US"
       accessibilityHint={t('common.speak')}
       onPress={() => startSpeech({ text: message })}
-      className="min-h-12 justify-center rounded-card border-2 border-primaryBorder bg-overlay px-3.5 py-1"
+      className="min-h-12 justify-end"
       style={{ maxWidth }}
     >
       <View
         className={clsx(
-          'absolute h-3.5 w-3.5 self-center border-primaryBorder bg-overlay',
-          TAIL_CLASS_NAMES[tailEdge],
+          'justify-center rounded-card border-2 border-primaryBorder bg-overlay px-3.5',
+          !isCompact && 'min-h-12 py-1',
         )}
-        style={{ transform: [{ rotate: '45deg' }] }}
-      />
-      <AppText
-        variant="readingSmallBold"
-        maxFontSizeMultiplier={Math.min(maxFontScale, MAX_BUBBLE_FONT_SCALE)}
-        className="text-center"
       >
-        {preventOrphanWord(message)}
-      </AppText>
+        <View
+          className={clsx(
+            'absolute h-3.5 w-3.5 self-center border-primaryBorder bg-overlay',
+            TAIL_CLASS_NAMES[tailEdge],
+          )}
+          style={{ transform: [{ rotate: '45deg' }] }}
+        />
+        <AppText
+          variant="readingSmallBold"
+          maxFontSizeMultiplier={Math.min(maxFontScale, MAX_BUBBLE_FONT_SCALE)}
+          className="text-center"
+        >
+          {preventOrphanWord(message)}
+        </AppText>
+      </View>
     </Touchable>
   );
 }

@@ -30,7 +30,7 @@ export const StreakStrip = memo(function StreakStrip({
     <View
       accessible
       accessibilityLabel={t('home.streakStrip', { metCount })}
-      className="max-w-[300px] flex-row justify-between"
+      className="flex-row items-center justify-between gap-[3px]"
     >
       {dates.map((date) => {
         const isGoalMet = goalDates.includes(date);
@@ -38,7 +38,7 @@ export const StreakStrip = memo(function StreakStrip({
           <View
             key={date}
             className={clsx(
-              'aspect-square w-[13%] items-center justify-center rounded-full border-2',
+              'aspect-square max-w-10 flex-1 items-center justify-center rounded-full border-2',
               isGoalMet ? 'bg-pastelOrange' : 'bg-background',
               date === today ? 'border-primaryText' : 'border-transparent',
             )}

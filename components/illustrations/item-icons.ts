@@ -27,10 +27,16 @@ import telescope from '@iconify-icons/fluent-emoji-flat/telescope';
 import toothbrush from '@iconify-icons/fluent-emoji-flat/toothbrush';
 import watermelon from '@iconify-icons/fluent-emoji-flat/watermelon';
 
+import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
 import type { PictureData } from '@/components/ui/picture';
 import type { AccessoryId, ConsumableId } from '@/lib/domain/pet/shop-catalog';
 
 type IconItemId = ConsumableId | AccessoryId<'toy' | 'corner' | 'shelf'>;
+
+/** Fluent Emoji's dark purple is indistinguishable from the room's walls at night. */
+function lightenPurple({ body }: PictureData): PictureData {
+  return { body: body.replace('#533566', ILLUSTRATION_COLORS.violet) };
+}
 
 /** The shop items that are drawn with a Fluent Emoji picture. */
 export const ITEM_ICONS: Record<IconItemId, PictureData> = {
@@ -60,7 +66,7 @@ export const ITEM_ICONS: Record<IconItemId, PictureData> = {
   telescope,
   rocket,
   globe: globeShowingAmericas,
-  joystick,
   dinosaur: tRex,
-  crystalBall,
+  joystick: lightenPurple(joystick),
+  crystalBall: lightenPurple(crystalBall),
 };

@@ -27,7 +27,7 @@ export const milestones: Translation['milestones'] = {
   growth: {
     label: 'Crecimiento',
     inProgress: '{{petName}} está creciendo',
-    complete: '{{petName}} ya es grande',
+    complete: '{{petName}} ya creció del\u00A0todo',
     remaining_one: 'Lee {{count}} minuto más para que crezca',
     remaining_other: 'Lee {{count}} minutos más para que crezca',
     total: 'Ya son {{totalMinutes}} minutos de lectura juntos',

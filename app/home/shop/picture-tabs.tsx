@@ -42,7 +42,7 @@ export function PictureTabs<Id extends string>({
             className={clsx(
               'min-h-12 min-w-12 shrink grow items-center justify-center rounded-control border-2 py-1',
               labelPosition === 'beside' && 'flex-row gap-1',
-              isSelected ? 'border-primaryText bg-primaryTint' : 'border-surface bg-surface',
+              isSelected ? 'border-primaryText bg-primaryTint' : 'border-border bg-surface',
             )}
           >
             <Picture icon={icon} size={26} />

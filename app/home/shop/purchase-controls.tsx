@@ -1,3 +1,4 @@
+import { clsx } from 'clsx';
 import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -48,7 +49,12 @@ export function PurchaseControls({
   const needsCoins = availability.kind === 'insufficientCoins';
   return (
     <>
-      <AppText variant="label" color={needsCoins ? 'warningText' : 'muted'} className="text-center">
+      {/* The padding wraps the caption on a phone for any missingCoins, so that adjacent cards align. */}
+      <AppText
+        variant="label"
+        color={needsCoins ? 'warningText' : 'muted'}
+        className={clsx('text-center', needsCoins && 'px-2')}
+      >
         {formatCaption(t, item, availability)}
       </AppText>
       <ActionButton

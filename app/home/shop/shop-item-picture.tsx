@@ -10,12 +10,13 @@ import { RoomWall } from '@/components/illustrations/room/room-walls';
 import { PetFigure } from '@/components/pet/pet-figure';
 import { PetGlasses } from '@/components/pet/pet-glasses';
 import { HATS } from '@/components/pet/pet-hats';
-import { NECKWEAR } from '@/components/pet/pet-neckwear';
+import { CAPE_BACK, NECKWEAR } from '@/components/pet/pet-neckwear';
 import { Picture } from '@/components/ui/picture';
 import type { ShopItem } from '@/lib/domain/pet/shop-catalog';
 import type { Species } from '@/shared/api-types';
 
 const TILE_ASPECT_RATIO = 1.6;
+const WHITE_ITEM_TILE_COLOR = '#BDB2F7';
 
 /** The items whose bounds differ much from the rest of their slot. */
 const VIEW_BOX_OVERRIDES: Partial<Record<ShopItem['id'], string>> = {
@@ -27,6 +28,7 @@ const VIEW_BOX_OVERRIDES: Partial<Record<ShopItem['id'], string>> = {
   spaceWall: '-10 -300 200 125',
   baseballCap: '56 6 152 95',
   partyHat: '60 -14 124 82',
+  heroCape: '36 128 168 102',
   bowTie: '80 144 80 42',
 };
 
@@ -41,12 +43,17 @@ function getArtwork({ id, slot }: VectorItem): { viewBox: string; shapes: ReactE
     case 'neck':
       return {
         viewBox: '68 132 104 72',
-        shapes: NECKWEAR[id],
+        shapes: (
+          <>
+            {id === 'heroCape' && CAPE_BACK}
+            {NECKWEAR[id]}
+          </>
+        ),
       };
     case 'wall':
       return {
         viewBox: '-30 -310 200 125',
-        shapes: <RoomWall wallId={id} isNight={false} />,
+        shapes: <RoomWall wallId={id} halfWidth={200} isNight={false} />,
       };
     case 'rug':
       return {
@@ -77,7 +84,7 @@ export const ShopItemPicture = memo(function ShopItemPicture({
   species,
   size,
 }: ShopItemPictureProps): ReactElement {
-  if (item.slot === 'color' || item.id === 'heroCape') {
+  if (item.slot === 'color') {
     // The negative margin removes the empty space that the pet's square reserves for a hat.
     return (
       <View style={{ marginTop: -size * 0.2 }}>
@@ -92,7 +99,7 @@ export const ShopItemPicture = memo(function ShopItemPicture({
       style={{
         width: size * TILE_ASPECT_RATIO,
         height: size,
-        backgroundColor: ILLUSTRATION_COLORS.tile,
+        backgroundColor: item.id === 'chefHat' ? WHITE_ITEM_TILE_COLOR : ILLUSTRATION_COLORS.tile,
       }}
     >
       {item.slot === 'toy' || item.slot === 'corner' || item.slot === 'shelf' ? (

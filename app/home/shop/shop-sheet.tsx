@@ -26,6 +26,7 @@ import {
 } from '@/app/home/shop/shop-sections';
 import { AppSheet } from '@/components/ui/app-sheet';
 import { ContentColumn } from '@/components/ui/content-column';
+import { ScrollDivider } from '@/components/ui/scroll-divider';
 import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { useContentWidth } from '@/hooks/use-content-width';
 
@@ -85,8 +86,9 @@ export function ShopSheet({
           onSelect={selectTab}
         />
       </ContentColumn>
+      <ScrollDivider edge="top" />
       <BottomSheetScrollView key={tab}>
-        <ContentColumn className="gap-2.5" style={{ paddingBottom: insets.bottom + 16 }}>
+        <ContentColumn className="gap-2.5 pt-2" style={{ paddingBottom: insets.bottom + 16 }}>
           {tab === 'food' && <PetMeter variant="inline" stat="hunger" value={pet.hunger} />}
           {tab === 'groom' && (
             <PetMeter variant="inline" stat="cleanliness" value={pet.cleanliness} />

@@ -2,24 +2,42 @@ import type { ReactElement } from 'react';
 import { Circle, Path, Rect } from 'react-native-svg';
 
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
-import { Cloud, repeatPath, Sparkle, StrokePath } from '@/components/illustrations/svg-shapes';
+import {
+  Cloud,
+  repeatPathAcross,
+  Sparkle,
+  StrokePath,
+} from '@/components/illustrations/svg-shapes';
 
 const WINDOW_PATH = 'M-176-144v-80a46 46 0 0 1 92 0v80z';
 
-export function RoomFloor({ isNight }: { isNight: boolean }): ReactElement {
+export function RoomFloor({
+  halfWidth,
+  isNight,
+}: {
+  halfWidth: number;
+  isNight: boolean;
+}): ReactElement {
+  const boardEdgesPath = [-62, -28, 10].map((y) => `M${-halfWidth} ${y}H${halfWidth}`).join('');
   return (
     <>
       <Rect
-        x={-800}
+        x={-halfWidth}
         y={-102}
-        width={1600}
+        width={2 * halfWidth}
         height={12}
         fill={isNight ? '#6B66A3' : ILLUSTRATION_COLORS.white}
       />
-      <Rect x={-800} y={-91} width={1600} height={400} fill={isNight ? '#553F55' : '#FADDB3'} />
+      <Rect
+        x={-halfWidth}
+        y={-91}
+        width={2 * halfWidth}
+        height={400}
+        fill={isNight ? '#8C7080' : '#FADDB3'}
+      />
       <StrokePath
-        d={`M-800-62h1600M-800-28h1600M-800 10h1600${repeatPath('v27m70 1v33m-40 1v37', -790, -90, 150, 11)}`}
-        color={isNight ? '#47344A' : '#F0CB97'}
+        d={`${boardEdgesPath}${repeatPathAcross('v27m70 1v33m-40 1v37', -790, -90, 150, halfWidth)}`}
+        color={isNight ? '#795F72' : '#F0CB97'}
         width={1.5}
       />
     </>

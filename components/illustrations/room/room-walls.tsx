@@ -2,18 +2,18 @@ import { memo, type ReactElement } from 'react';
 import { Circle, Path, Rect } from 'react-native-svg';
 
 import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-colors';
-import { repeatPath, StrokePath } from '@/components/illustrations/svg-shapes';
+import { repeatPathAcross, StrokePath } from '@/components/illustrations/svg-shapes';
 import type { AccessoryId } from '@/lib/domain/pet/shop-catalog';
 
 /** Tiles relativePath over the wall on a staggered grid with cells of step units. */
-function tilePath(relativePath: string, step: number): string {
+function tilePath(relativePath: string, step: number, halfWidth: number): string {
   return Array.from({ length: Math.ceil(1100 / step) }, (_, rowIndex) =>
-    repeatPath(
+    repeatPathAcross(
       relativePath,
       -600 + ((rowIndex % 2) * step) / 2,
       -125 - (rowIndex * step) / 2,
       step,
-      Math.ceil(1200 / step),
+      halfWidth,
     ),
   ).join('');
 }
@@ -23,14 +23,14 @@ type WallColors = readonly [background: string, pattern: string];
 interface WallDesign {
   day: WallColors;
   night: WallColors;
-  renderPattern: (color: string) => ReactElement;
+  renderPattern: (color: string, halfWidth: number) => ReactElement;
 }
 
 const DEFAULT_WALL: WallDesign = {
   day: ['#E6E3FF', '#DCD7FD'],
   night: ['#2B2760', '#322D6E'],
-  renderPattern: (color) => (
-    <Path d={repeatPath('h26v900h-26z', -793, -900, 52, 31)} fill={color} />
+  renderPattern: (color, halfWidth) => (
+    <Path d={repeatPathAcross('h26v900h-26z', -793, -900, 52, halfWidth)} fill={color} />
   ),
 };
 
@@ -38,26 +38,28 @@ const WALLS: Record<AccessoryId<'wall'>, WallDesign> = {
   dottedWall: {
     day: ['#FFDDE4', '#FFF6F8'],
     night: ['#56284F', '#733A68'],
-    renderPattern: (color) => <StrokePath d={tilePath('h.1', 64)} color={color} width={14} />,
+    renderPattern: (color, halfWidth) => (
+      <StrokePath d={tilePath('h.1', 64, halfWidth)} color={color} width={14} />
+    ),
   },
   forestWall: {
     day: ['#DDF5DA', '#86D19C'],
     night: ['#12333A', '#23705A'],
-    renderPattern: (color) => (
+    renderPattern: (color, halfWidth) => (
       <>
         <Path
-          d={repeatPath(
+          d={repeatPathAcross(
             'l30-90h-16l30-80h-14l30-90 30 90h-14l30 80h-16l30 90z',
             -660,
             -100,
             100,
-            13,
+            halfWidth,
           )}
           fill={color}
           fillOpacity={0.45}
         />
         <Path
-          d={repeatPath('l20-50h-10l30-70 30 70h-10l20 50z', -690, -100, 100, 14)}
+          d={repeatPathAcross('l20-50h-10l30-70 30 70h-10l20 50z', -690, -100, 100, halfWidth)}
           fill={color}
         />
       </>
@@ -66,12 +68,12 @@ const WALLS: Record<AccessoryId<'wall'>, WallDesign> = {
   oceanWall: {
     day: ['#B3E8F9', '#6CC9EE'],
     night: ['#10325E', '#1F5C99'],
-    renderPattern: (color) => (
+    renderPattern: (color, halfWidth) => (
       <>
-        <StrokePath d={tilePath('q8 8 16 0q8 8 16 0', 110)} color={color} />
-        <Path d={repeatPath('q30 26 60 0v80h-60z', -660, -170, 60, 22)} fill={color} />
+        <StrokePath d={tilePath('q8 8 16 0q8 8 16 0', 110, halfWidth)} color={color} />
+        <Path d={repeatPathAcross('q30 26 60 0v80h-60z', -660, -170, 60, halfWidth)} fill={color} />
         <StrokePath
-          d={repeatPath('q-12-16 0-32t0-32', -615, -102, 82, 16)}
+          d={repeatPathAcross('q-12-16 0-32t0-32', -615, -102, 82, halfWidth)}
           color="#2DB592"
           width={7}
         />
@@ -82,15 +84,15 @@ const WALLS: Record<AccessoryId<'wall'>, WallDesign> = {
     // Light enough by day for the dark status bar icons above it.
     day: ['#7F76DE', ILLUSTRATION_COLORS.goldLight],
     night: ['#1B1652', ILLUSTRATION_COLORS.goldLight],
-    renderPattern: (color) => (
+    renderPattern: (color, halfWidth) => (
       <>
         <StrokePath
-          d={tilePath('h.1m22-13h.1', 74)}
+          d={tilePath('h.1m22-13h.1', 74, halfWidth)}
           color={ILLUSTRATION_COLORS.white}
           opacity={0.5}
           width={2.5}
         />
-        <Path d={tilePath('q8 0 8-8q0 8 8 8q-8 0-8 8q0-8-8-8z', 150)} fill={color} />
+        <Path d={tilePath('q8 0 8-8q0 8 8 8q-8 0-8 8q0-8-8-8z', 150, halfWidth)} fill={color} />
         <Circle cx={124} cy={-252} r={17} fill="#FF9F7A" />
         <StrokePath d="M106-252q-24 15 20 6t15-14" color={color} />
       </>
@@ -100,16 +102,22 @@ const WALLS: Record<AccessoryId<'wall'>, WallDesign> = {
 
 interface RoomWallProps {
   wallId: AccessoryId<'wall'> | undefined;
+  /** The wall spans x = -halfWidth to halfWidth, in room units. */
+  halfWidth: number;
   isNight: boolean;
 }
 
-export const RoomWall = memo(function RoomWall({ wallId, isNight }: RoomWallProps): ReactElement {
+export const RoomWall = memo(function RoomWall({
+  wallId,
+  halfWidth,
+  isNight,
+}: RoomWallProps): ReactElement {
   const design = wallId ? WALLS[wallId] : DEFAULT_WALL;
   const [backgroundColor, patternColor] = isNight ? design.night : design.day;
   return (
     <>
-      <Rect x={-800} y={-900} width={1600} height={900} fill={backgroundColor} />
-      {design.renderPattern(patternColor)}
+      <Rect x={-halfWidth} y={-900} width={2 * halfWidth} height={900} fill={backgroundColor} />
+      {design.renderPattern(patternColor, halfWidth)}
     </>
   );
 });
