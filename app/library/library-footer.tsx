@@ -1,4 +1,3 @@
-import sparkles from '@iconify-icons/fluent-emoji-flat/sparkles';
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -6,10 +5,11 @@ import { useWindowDimensions, View } from 'react-native';
 
 import { ActionButton } from '@/components/ui/action-button';
 import { GuardedButton, type GuardedButtonProps } from '@/components/ui/guarded-button';
-import { Picture } from '@/components/ui/picture';
 
 /** The window width, divided by the font scale, that fits both buttons in one row. */
 const MIN_ROW_WIDTH = 320;
+/** The same measure for a row in which both buttons have an icon. */
+const MIN_TWO_ICON_ROW_WIDTH = 390;
 
 interface LibraryFooterProps {
   /** Undefined when the list has nothing to recommend; New passage is then the main button. */
@@ -27,14 +27,15 @@ export function LibraryFooter({
   const { width, fontScale } = useWindowDimensions();
   const isRow = width / fontScale >= MIN_ROW_WIDTH;
   const size = mainAction ? 'small' : 'large';
-  // Beside the main action it is a glyph too, so that both labels wrap in the same way.
-  const sparklesIcon = mainAction ? 'creation' : <Picture icon={sparkles} size={24} />;
+  const isSharedRow = isRow && mainAction !== undefined;
 
   return (
     <View className={isRow ? 'flex-row gap-2' : 'gap-2'}>
       <ActionButton
-        label={t('library.newPassage')}
-        icon={isOnline ? sparklesIcon : 'wifi-off'}
+        label={t(isSharedRow ? 'library.newPassageShort' : 'library.newPassage')}
+        accessibilityLabel={t('library.newPassage')}
+        isCompact={isSharedRow && width / fontScale < MIN_TWO_ICON_ROW_WIDTH}
+        icon={isOnline ? 'creation' : 'wifi-off'}
         variant={mainAction ? 'outlined' : 'primary'}
         size={size}
         isDisabled={!isOnline}
@@ -42,7 +43,7 @@ export function LibraryFooter({
         onPress={onRequestPassage}
       />
       {mainAction && (
-        <GuardedButton size={size} className={clsx(isRow && 'shrink grow-[5]')} {...mainAction} />
+        <GuardedButton size={size} className={clsx(isRow && 'grow-[5]')} {...mainAction} />
       )}
     </View>
   );

@@ -11,6 +11,8 @@ import { Touchable } from '@/components/ui/touchable';
 import type { Passage } from '@/shared/api-types';
 
 const MAX_COVER_HEIGHT = 150;
+/** In a narrower card the longest tags wrap, so all cards stack theirs to stay aligned. */
+const MIN_TAG_ROW_WIDTH = 210;
 
 const STATUS_ICONS = {
   finished: { name: 'check-circle', color: 'successText' },
@@ -59,7 +61,7 @@ export const PassageCard = memo(function PassageCard({
         {passage.title}
       </AppText>
       <View className="px-2 pb-2.5">
-        <PassageTags passage={passage}>
+        <PassageTags passage={passage} isStacked={width < MIN_TAG_ROW_WIDTH}>
           {statuses.map((status) => (
             <Icon key={status} {...STATUS_ICONS[status]} size={20} />
           ))}

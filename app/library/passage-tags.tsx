@@ -1,3 +1,4 @@
+import { clsx } from 'clsx';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -15,19 +16,30 @@ const SKILL_ACCENTS: Record<Skill, Accent> = {
 
 interface PassageTagsProps {
   passage: Passage;
+  /** Puts the length below the skill even if both fit on one line. */
+  isStacked?: boolean;
   /** Icons at the right end of the row. */
   children?: ReactNode;
 }
 
 /** The skill and the length of `passage`. */
-export function PassageTags({ passage, children }: PassageTagsProps): ReactElement {
+export function PassageTags({
+  passage,
+  isStacked = false,
+  children,
+}: PassageTagsProps): ReactElement {
   const { t } = useTranslation();
   const { skill, length } = passage;
 
   return (
     <View className="flex-row flex-wrap items-center gap-1">
       <Tag label={t(`common.skills.${skill}`)} accent={SKILL_ACCENTS[skill]} />
-      <View className="grow flex-row items-center justify-between gap-1 pl-0.5">
+      <View
+        className={clsx(
+          'grow flex-row items-center justify-between gap-1 pl-0.5',
+          isStacked && 'w-full',
+        )}
+      >
         <AppText variant="label" color="muted">
           {t(`common.lengths.${length}`)}
         </AppText>

@@ -9,6 +9,7 @@ import { AppText } from '@/components/ui/app-text';
 import { useActiveProfile } from '@/hooks/use-active-profile';
 import { useAppTheme } from '@/hooks/use-app-theme';
 import { useContentWidth } from '@/hooks/use-content-width';
+import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 
 const MIN_PET_SIZE = 150;
 /** The caption and the padding, at the default font scale. */
@@ -18,23 +19,29 @@ const CAPTION_HEIGHT = 56;
 export function ReadingScene(): ReactElement {
   const { t } = useTranslation();
   const { colorScheme } = useAppTheme();
+  const { isLargeWindow } = useWindowSizeClass();
   const child = useActiveProfile();
   const captionHeight = CAPTION_HEIGHT * useWindowDimensions().fontScale;
   const minHeight = MIN_PET_SIZE + captionHeight;
   const [height, setHeight] = useState(minHeight);
-  const petSize = Math.min(height - captionHeight, useContentWidth() * 0.55);
+  const maxPetSize = Math.max(useContentWidth() * 0.55, MIN_PET_SIZE);
+  const petSize = Math.min(height - captionHeight, maxPetSize);
 
   return (
     <View
       className="grow overflow-hidden rounded-card bg-pastelBlue"
-      style={{ minHeight }}
+      style={{ minHeight, maxHeight: maxPetSize + 2 * captionHeight }}
       onLayout={(event) => setHeight(event.nativeEvent.layout.height)}
     >
       <View className="absolute bottom-0 left-0 right-0">
         <LandscapeFooter isDark={colorScheme === 'dark'} height={petSize * 0.8} />
       </View>
       <View className="absolute bottom-3 left-3 right-3 items-center">
-        <AppText variant="subheading" maxFontSizeMultiplier={1.5} className="text-center">
+        <AppText
+          variant={isLargeWindow ? 'title' : 'subheading'}
+          maxFontSizeMultiplier={1.5}
+          className="text-center"
+        >
           {t('library.readTogether')}
         </AppText>
         <PetFigure {...getPetAppearance(child)} expression="reading" size={petSize} />

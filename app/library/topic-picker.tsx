@@ -85,9 +85,16 @@ export function TopicPicker({ practicePattern, onSelect }: TopicPickerProps): Re
             label={t('library.request.pattern')}
             onPress={() => onSelect({ skill: 'phonics', phonicsPatternId: practicePattern.id })}
           >
-            <AppText variant="readingSmallBold" color="successText" className="text-center">
-              {practicePattern.label}
-            </AppText>
+            <View className="min-h-12 min-w-12 justify-center rounded-control bg-successFill px-1.5">
+              <AppText
+                variant="readingSmallBold"
+                color="onFill"
+                maxFontSizeMultiplier={1.2}
+                className="text-center"
+              >
+                {practicePattern.label}
+              </AppText>
+            </View>
           </TopicTile>
         )}
       </View>

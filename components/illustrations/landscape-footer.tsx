@@ -39,10 +39,10 @@ export const LandscapeFooter = memo(function LandscapeFooter({
       <Rect x={65} y={95} width={54} height={13} rx={4} fill={ILLUSTRATION_COLORS.red} />
       <Rect x={61} y={83} width={50} height={12} rx={4} fill={ILLUSTRATION_COLORS.gold} />
       <StrokePath d="M70 115h46M69 101.5h38M72 89h35" color="#FFF8EA" width={5} />
-      <StrokePath d="M-48 116v-10" color="#FFF4E4" width={8} />
-      <Path d="M-62 107a14 14 0 0 1 28 0z" fill={ILLUSTRATION_COLORS.red} />
+      <StrokePath d="M-102 132v-10" color="#FFF4E4" width={8} />
+      <Path d="M-116 123a14 14 0 0 1 28 0z" fill={ILLUSTRATION_COLORS.red} />
       <StrokePath
-        d="M-54 102h.1M-45 98h.1M-41 103h.1"
+        d="M-108 118h.1M-99 114h.1M-95 119h.1"
         color={ILLUSTRATION_COLORS.white}
         width={3.5}
       />

@@ -22,6 +22,7 @@ export const library = {
   locked: 'Opens tomorrow',
   start: 'Start',
   newPassage: 'New passage',
+  newPassageShort: 'New passage',
   bundledPassages: 'Starter stories',
   offline: 'No internet. You can still read\u00A0these.',
   empty: {

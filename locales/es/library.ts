@@ -24,6 +24,7 @@ export const library: Translation['library'] = {
   locked: 'Se abre mañana',
   start: 'Leer',
   newPassage: 'Cuento nuevo',
+  newPassageShort: 'Nuevo',
   bundledPassages: 'Cuentos incluidos',
   offline: 'Sin internet. Aún puedes leer estos.',
   empty: {
