@@ -7,7 +7,10 @@ interface DailyLevel {
 
 interface LevelHistory {
   startLevel: number;
-  /** The level at the end of each date, from the first date on which it is known. */
+  /**
+   * The level at the end of each date, from the first date on which it is known. If that date
+   * ends on another level than `startLevel`, it has an earlier entry for `startLevel` too.
+   */
   dailyLevels: DailyLevel[];
 }
 
@@ -40,5 +43,10 @@ export function buildLevelHistory(period: PeriodRecords, currentLevel: number): 
     level = closingLevels.get(localDate) ?? level;
     if (level !== undefined) dailyLevels.push({ localDate, level });
   }
-  return { startLevel: priorLevel ?? period.levelChanges[0]?.level ?? currentLevel, dailyLevels };
+  const startLevel = priorLevel ?? period.levelChanges[0]?.level ?? currentLevel;
+  const [firstEntry] = dailyLevels;
+  if (firstEntry && firstEntry.level !== startLevel) {
+    dailyLevels.unshift({ ...firstEntry, level: startLevel });
+  }
+  return { startLevel, dailyLevels };
 }

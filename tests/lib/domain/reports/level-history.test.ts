@@ -4,8 +4,12 @@ import type { LevelChangeRecord, SessionRecord } from '@/shared/api-types';
 
 const DATES = ['2026-03-08', '2026-03-09', '2026-03-10'];
 
-/** Each reason is a change to level 4 on the second date. */
-function getLevels(reasons: LevelChangeRecord['reason'][], sessions: SessionRecord[] = []) {
+/** Each reason is a change to level 4 on the second of DATES. */
+function getLevels(
+  reasons: LevelChangeRecord['reason'][],
+  sessions: SessionRecord[] = [],
+  dates = DATES,
+) {
   const levelChanges = reasons.map((reason): LevelChangeRecord => ({
     type: 'levelChange',
     id: reason,
@@ -15,10 +19,7 @@ function getLevels(reasons: LevelChangeRecord['reason'][], sessions: SessionReco
     level: 4,
     reason,
   }));
-  const { startLevel, dailyLevels } = buildLevelHistory(
-    { dates: DATES, sessions, levelChanges },
-    4,
-  );
+  const { startLevel, dailyLevels } = buildLevelHistory({ dates, sessions, levelChanges }, 4);
   return { startLevel, levels: dailyLevels.map(({ level }) => level) };
 }
 
@@ -34,4 +35,13 @@ test('takes the level before the first change from the session that caused it', 
 
 test('starts on the date of the initial level', () => {
   expect(getLevels(['initial'])).toEqual({ startLevel: 4, levels: [4, 4] });
+});
+
+test('begins at startLevel when the level changes on the first date', () => {
+  const session = buildSessionRecord({ localDate: '2026-03-09', levelBefore: 3, levelAfter: 4 });
+
+  expect(getLevels(['session'], [session], ['2026-03-09'])).toEqual({
+    startLevel: 3,
+    levels: [3, 4],
+  });
 });
