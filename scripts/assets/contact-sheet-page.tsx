@@ -66,11 +66,15 @@ function RoomSheet(): ReactElement {
   );
   return (
     <Sheet name="rooms">
-      {[false, true].map((isNight) =>
+      {[
+        { width: 312, isNight: false },
+        { width: 312, isNight: true },
+        { width: 1500, isNight: false },
+      ].map(({ width, isNight }) =>
         [[], ...decorSets].map((itemIds) => (
-          <div key={itemIds.join()} style={{ position: 'relative', width: 312, height: 368 }}>
+          <div key={itemIds.join()} style={{ position: 'relative', width, height: 368 }}>
             <PetRoom
-              width={312}
+              width={width}
               height={340}
               scale={0.8}
               equippedItemIds={itemIds}
