@@ -56,7 +56,9 @@ export function CheckoutView({ header, children }: CheckoutViewProps): ReactElem
             <ActionButton
               label={t('subscription.purchase')}
               icon="star-four-points"
-              isDisabled={offerState.status === 'loading' || activeRequest === 'restore'}
+              isDisabled={
+                offerState.status === 'loading' || activeRequest === 'restore' || isPurchasePending
+              }
               isLoading={activeRequest === 'purchase'}
               onPress={() => void checkout.sendRequest('purchase')}
             />

@@ -17,7 +17,7 @@ export const subscription = {
   purchase: 'Subscribe',
   restore: 'Restore purchase',
   restoring: 'Checking the store…',
-  pendingNotice: 'Your purchase is waiting for the store.',
+  pendingNotice: 'Your purchase is waiting for approval.',
   offerUnavailable: {
     title: 'Subscriptions aren’t available right now',
     message: 'Your children can keep reading on the free plan.',

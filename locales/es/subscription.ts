@@ -19,7 +19,7 @@ export const subscription: Translation['subscription'] = {
   purchase: 'Suscribirme',
   restore: 'Restaurar compra',
   restoring: 'Consultando la tienda…',
-  pendingNotice: 'Tu compra está pendiente en la tienda.',
+  pendingNotice: 'Tu compra está pendiente de aprobación.',
   offerUnavailable: {
     title: 'La suscripción no está disponible ahora',
     message: 'Tus hijos pueden seguir leyendo con el plan gratuito.',

@@ -19,7 +19,7 @@ export const subscription: Translation['subscription'] = {
   purchase: 'S’abonner',
   restore: 'Restaurer l’achat',
   restoring: 'Vérification…',
-  pendingNotice: 'Votre achat est en attente dans la boutique.',
+  pendingNotice: 'Votre achat est en attente de validation.',
   offerUnavailable: {
     title: 'L’abonnement est indisponible pour le moment',
     message: 'Vos enfants peuvent continuer à lire avec la formule gratuite.',

@@ -55,6 +55,15 @@ test.each([
   expect(screen.getByLabelText('Free plan')).toBeOnTheScreen();
 });
 
+test('disables Subscribe while a purchase is pending', async () => {
+  await renderSubscription('pending');
+
+  await tapControl('Subscribe');
+  await tapControl('Close');
+
+  expect(screen.getByLabelText('Subscribe')).toBeDisabled();
+});
+
 test('activates the plan when a pending purchase is approved', async () => {
   const services = await renderSubscription('pending');
   await tapControl('Subscribe');
