@@ -28,15 +28,15 @@ export function DeleteProfileButton({ child }: { child: ChildSnapshot }): ReactE
           onDismiss={() => setIsConfirming(false)}
           actions={[
             {
+              label: t('common.cancel'),
+              variant: 'outlined',
+              onPress: () => setIsConfirming(false),
+            },
+            {
               label: t('profiles.editor.deleteConfirm'),
               icon: 'trash-can-outline',
               variant: 'destructive',
               onPress: () => deleteChild(child.id),
-            },
-            {
-              label: t('common.cancel'),
-              variant: 'outlined',
-              onPress: () => setIsConfirming(false),
             },
           ]}
         />

@@ -52,7 +52,7 @@ export const ReadingSection = memo(function ReadingSection({
         onChange={(value) => applyEdits({ level: value })}
       />
       <AppText variant="label" color="muted">
-        {t('profiles.editor.levelHint')}
+        {t(isNewProfile ? 'profiles.editor.startingLevelHint' : 'profiles.editor.currentLevelHint')}
       </AppText>
       <ActionButton
         label={t('profiles.editor.openPlacementTest')}

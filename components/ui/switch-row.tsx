@@ -37,7 +37,12 @@ export function SwitchRow({
       {leading}
       <RowLabel label={label} description={description} />
       <View aria-hidden pointerEvents="none">
-        <Switch value={isOn} color={colors.primaryText} />
+        <Switch
+          value={isOn}
+          color={colors.primaryText}
+          // In the dark theme, Paper's off state has a gray thumb on a gray track.
+          {...(!isOn && { thumbColor: colors.onFill })}
+        />
       </View>
     </Touchable>
   );

@@ -23,8 +23,9 @@ export const profiles = {
     startingLevel: 'Starting level',
     currentLevel: 'Reading level',
     dailyTargetHint:
-      'Three stories take a beginner about 5 minutes. You can set the goal to match.',
-    levelHint: 'We start a little easy. The level then follows how your child reads.',
+      'On the free plan, a day’s passages take a beginner about 5 minutes. Rereading them also counts toward the goal.',
+    startingLevelHint: 'We start a little easy. The level then follows how your child reads.',
+    currentLevelHint: 'The level follows how your child reads.',
     openPlacementTest: 'Find my level',
     dailyTarget: 'Daily goal',
     petSection: 'Pet',

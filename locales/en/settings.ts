@@ -12,7 +12,8 @@ export const settings = {
   },
   language: {
     label: 'Language',
-    description: 'Passages stay in English and are spoken by an English voice.',
+    description:
+      'Passages and the pet’s lines stay in English, as reading practice, and are spoken by an English voice.',
     system: 'System',
   },
   theme: { label: 'Theme', system: 'Auto', light: 'Light', dark: 'Dark' },

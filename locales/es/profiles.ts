@@ -26,8 +26,9 @@ export const profiles: Translation['profiles'] = {
     startingLevel: 'Nivel inicial',
     currentLevel: 'Nivel de lectura',
     dailyTargetHint:
-      'Un principiante lee tres cuentos en unos 5 minutos. Puedes ajustar la meta a ese ritmo.',
-    levelHint: 'Empezamos con algo fácil. Luego el nivel se ajusta a cómo lee.',
+      'Con el plan gratuito, un principiante termina las lecturas del día en unos 5 minutos. Releerlas también cuenta para la meta.',
+    startingLevelHint: 'Empezamos con algo fácil. Luego el nivel se ajusta a cómo lee.',
+    currentLevelHint: 'El nivel se ajusta a cómo lee.',
     openPlacementTest: 'Encontrar mi nivel',
     dailyTarget: 'Meta diaria',
     petSection: 'Mascota',

@@ -14,7 +14,8 @@ export const settings: Translation['settings'] = {
   },
   language: {
     label: 'Idioma',
-    description: 'Las lecturas siguen en inglés y las lee una voz en inglés.',
+    description:
+      'Los textos y las frases de la mascota siguen en inglés, para practicar la lectura, y los lee una voz en inglés.',
     system: 'Sistema',
   },
   theme: { label: 'Tema', system: 'Auto', light: 'Claro', dark: 'Oscuro' },

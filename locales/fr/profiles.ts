@@ -26,8 +26,10 @@ export const profiles: Translation['profiles'] = {
     startingLevel: 'Niveau de départ',
     currentLevel: 'Niveau de lecture',
     dailyTargetHint:
-      'Un débutant lit trois histoires en 5\u00A0minutes environ. Vous pouvez adapter l’objectif.',
-    levelHint: 'On commence doucement. Le niveau suit ensuite les lectures de votre enfant.',
+      'Avec la formule gratuite, un débutant lit les textes du jour en 5\u00A0minutes environ. Les relire compte aussi pour l’objectif.',
+    startingLevelHint:
+      'On commence doucement. Le niveau suit ensuite les lectures de votre enfant.',
+    currentLevelHint: 'Le niveau suit les lectures de votre enfant.',
     openPlacementTest: 'Trouver mon niveau',
     dailyTarget: 'Objectif quotidien',
     petSection: 'Animal',

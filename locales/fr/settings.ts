@@ -14,7 +14,8 @@ export const settings: Translation['settings'] = {
   },
   language: {
     label: 'Langue',
-    description: 'Les textes restent en anglais et sont lus par une voix anglaise.',
+    description:
+      'Les textes et les phrases de l’animal restent en anglais, pour s’entraîner à lire, et sont lus par une voix anglaise.',
     system: 'Système',
   },
   theme: { label: 'Thème', system: 'Auto', light: 'Clair', dark: 'Sombre' },

@@ -61,7 +61,7 @@ describe('preferences', () => {
 
     await tapControls(['Français', 'Système']);
 
-    expect(screen.getByText(/^Passages stay in English/)).toBeOnTheScreen();
+    expect(screen.getByText(/^Passages and the pet’s lines stay in English/)).toBeOnTheScreen();
   });
 
   test('keeps the theme and the sound setting after a restart', async () => {
