@@ -107,8 +107,17 @@ const ONE_SESSION = createChildScenario({ level: SESSION_WITH_INCORRECT_ANSWER?.
 const MARKED_SESSIONS = createSessionsScenario([
   { ...buildReadFields('a-hut-for-crab', 85), localDate: '2026-03-08', levelBefore: 2 },
   { ...buildReadFields('a-hut-for-crab', 75), localDate: '2026-03-09', isReread: true },
-  { ...buildReadFields('the-duck-and-the-ship', 50), localDate: '2026-03-09', isNarrated: true },
-  { ...buildReadFields('the-fish-that-spits', 12), exceedsMaxWpm: true },
+  {
+    ...buildReadFields('the-duck-and-the-ship', 50),
+    localDate: '2026-03-09',
+    createdAt: '2026-03-09T14:00:00.000Z',
+    isNarrated: true,
+  },
+  {
+    ...buildReadFields('the-fish-that-spits', 12),
+    createdAt: '2026-03-10T14:00:00.000Z',
+    exceedsMaxWpm: true,
+  },
   { ...buildReadFields('the-chess-champ', 35), state: 'abandoned', coinsEarned: 0 },
 ]);
 const INACTIVE_CHILD = createChildScenario({ createdAt: '2025-12-01T15:00:00.000Z' }, [
