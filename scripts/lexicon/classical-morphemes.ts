@@ -21,7 +21,7 @@ export const CLASSICAL_MORPHEMES: Record<string, RegExp> = {
     /^con(?:[cdfgjnqstv])(?!h|or|a$|ie$)|^com(?:b(?:in[aei]|at|ust)|for|m(?!as?$)|p)/,
   'latin-prefix-de':
     /^de(?:ba|br|c[aeilor](?!mb|nt|de$|des$|ma)|d[iu]|f(?!t)|gr|hy|l[aeiu]|mand|mol|mons|n[iy](?!m)|p[aelor]|r[ai]|s[ceiopt]|t|v[eo]|vi[cs])/,
-  'latin-prefix-pro': /^pro(?![owx]|dd|pp|ng)/,
+  'latin-prefix-pro': /^pro(?![ouwx]|dd|pp|ng)/,
   'latin-prefix-in':
     /^in(?!ch|k|n(?!oc|ov)|to$|ter|di[ag]|side|deed|stead|door|land|let)|^im(?:[mp](?!ish)|bal)/,
   'latin-prefix-ad': /^ad(?:[hjmv]|apt|opt|dress|dit|equ|or)/,
@@ -36,7 +36,7 @@ export const CLASSICAL_MORPHEMES: Record<string, RegExp> = {
   'latin-root-rupt': /rupt/,
   'latin-root-ject': /ject/,
   'latin-root-scrib': /scrib(?!b)|script/,
-  'latin-root-vis': /(?<!di|[elr]l|a)vis(?!h|c)[aeiotu]|(?<!di)vid[ei]/,
+  'latin-root-vis': /(?<!di|[elr]l|[aq])vis(?!h|c)[aeiotu]|(?<!di)vid[ei]/,
   'latin-root-mit': /(?:^[eo]|ad|com|per|sub|trans|inter|dis)mi(?:t|ss)|^missi[ol]/,
   'latin-root-duc': /duc[aeit]/,
   'latin-root-press': /(?<!cy|em)press/,

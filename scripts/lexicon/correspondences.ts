@@ -54,7 +54,7 @@ const CONSONANT_ROWS: Row[] = [
   [/(?<=[aeiouy].*)ed$/, 'D|T', 5],
   [/tch/, 'CH', 'tch'],
   [/dge(?!d$)/, 'JH', 'dge'],
-  [/dg/, 'JH', 'dge'],
+  [/dg(?!r)/, 'JH', 'dge'],
   [/(?<=[^aeiou])le/, 'AH0 L', 'consonant-le'],
   [/(?<!c)kn/, 'N', 'kn'],
   [/wr/, 'R', 'wr'],
