@@ -6,6 +6,7 @@ import { MetricCard, MetricRow } from '@/components/progress/metric-card';
 import { AppText } from '@/components/ui/app-text';
 import { SectionCard } from '@/components/ui/section-card';
 import { TintedCard } from '@/components/ui/tinted-card';
+import { useAnnouncement } from '@/hooks/use-announcement';
 import { useFormatters } from '@/hooks/use-formatters';
 import { type DatedAssessment, scoreAssessment } from '@/lib/domain/reports/fluency-norms';
 import { describeAssessment } from '@/lib/i18n/progress-descriptions';
@@ -25,6 +26,7 @@ export function AssessmentResult({ assessment, history }: AssessmentResultProps)
     ' (',
     '\n(',
   );
+  useAnnouncement(`${wcpm} ${t('fluencyAssessment.result.wcpm')}`);
 
   return (
     <>

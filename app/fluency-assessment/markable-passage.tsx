@@ -3,6 +3,7 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
 import type { PageWord, TextPage } from '@/lib/domain/reading/pagination';
@@ -47,7 +48,7 @@ const MarkableWord = memo(function MarkableWord({
         color={isLast ? 'onFill' : textColor}
         className={clsx(isMisread && 'line-through')}
       >
-        {word.displayText}
+        {preventLigatures(word.displayText)}
       </AppText>
     </Touchable>
   );

@@ -128,6 +128,7 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
         </ContentColumn>
       </View>
       <View
+        collapsable={false}
         aria-hidden={isShopOpen}
         className="shrink rounded-t-sheet bg-background pt-3"
         style={{ paddingBottom: insets.bottom }}

@@ -9,17 +9,20 @@ import { ActionButton } from '@/components/ui/action-button';
 import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
+import { useAnnouncement } from '@/hooks/use-announcement';
 
 export function PlacementCompletion({ onContinue }: { onContinue(): void }): ReactElement {
   const { t } = useTranslation();
   const title = t('placementTest.completed');
   const message = t('placementTest.returnDevice');
+  const fullText = `${title}\n${message}`;
+  useAnnouncement(fullText);
 
   return (
     <ScreenLayout
       header={
         <ScreenHeader backVariant="close" onBack={onContinue}>
-          <SpeakerButton isPrompt text={`${title}\n${message}`} source="interface" />
+          <SpeakerButton isPrompt text={fullText} source="interface" />
         </ScreenHeader>
       }
       footer={<ActionButton label={t('placementTest.openGate')} icon="lock" onPress={onContinue} />}

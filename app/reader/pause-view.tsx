@@ -10,6 +10,7 @@ import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import { useActiveProfile } from '@/hooks/use-active-profile';
+import { useAnnouncement } from '@/hooks/use-announcement';
 import { useReadingStore } from '@/hooks/use-stores';
 
 interface PauseViewProps {
@@ -36,6 +37,7 @@ export function PauseView({
   const getElapsedSeconds = useReadingStore((state) => state.getElapsedSeconds);
   const pageText = t('reader.pageProgress', { number: pageIndex + 1, total: pageCount });
   const timeText = t('reader.pause.elapsedTime', { time: formatElapsedTime(getElapsedSeconds()) });
+  useAnnouncement(t('reader.pause.title'));
 
   return (
     <View style={StyleSheet.absoluteFill}>

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { AppText } from '@/components/ui/app-text';
 import { Icon } from '@/components/ui/icon';
 import { Touchable } from '@/components/ui/touchable';
@@ -23,9 +24,9 @@ export function PhonicsPatternCard({ pattern }: { pattern: PhonicsPattern }): Re
       className="min-h-12 max-w-full flex-row flex-wrap items-center gap-x-2 rounded-control border border-successBorder bg-successTint px-3 py-1.5"
     >
       <AppText variant="readingBold" color="successText">
-        {pattern.label}
+        {preventLigatures(pattern.label)}
       </AppText>
-      <AppText variant="readingSmall">{pattern.examples[0]}</AppText>
+      <AppText variant="readingSmall">{preventLigatures(pattern.examples[0])}</AppText>
       <Icon name="volume-high" size={20} color="successText" />
     </Touchable>
   );

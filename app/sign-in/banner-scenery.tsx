@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import Svg, { Circle, Ellipse } from 'react-native-svg';
+import { StyleSheet } from 'react-native';
+import { Circle, Ellipse } from 'react-native-svg';
 
 import { DecorativeSvg } from '@/components/illustrations/decorative-svg';
 import { Cloud, Sparkle } from '@/components/illustrations/svg-shapes';
@@ -15,12 +15,15 @@ export function Hills({ height }: { height: number }): ReactElement {
   const colors = SCENERY_COLORS[useAppTheme().colorScheme];
 
   return (
-    <View aria-hidden className="absolute inset-0">
-      <Svg width="100%" height="100%">
-        <Ellipse cx="12%" cy="100%" rx="62%" ry={height} fill={colors.farHill} />
-        <Ellipse cx="72%" cy="100%" rx="82%" ry={height * 0.73} fill={colors.nearHill} />
-      </Svg>
-    </View>
+    // A viewBox, because react-native-svg does not resolve percentages again after a resize.
+    <DecorativeSvg
+      viewBox="0 0 100 100"
+      preserveAspectRatio="none"
+      style={{ position: 'absolute', left: 0, right: 0, bottom: 0, height }}
+    >
+      <Ellipse cx={12} cy={100} rx={62} ry={100} fill={colors.farHill} />
+      <Ellipse cx={72} cy={100} rx={82} ry={73} fill={colors.nearHill} />
+    </DecorativeSvg>
   );
 }
 

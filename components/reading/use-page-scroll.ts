@@ -39,7 +39,9 @@ export function usePageScroll(): PageScroll {
     updateViewport(changes) {
       viewportRef.current = { ...viewportRef.current, ...changes };
       const { offset, height, contentHeight } = viewportRef.current;
-      setIsOverflowing(height > 0 && contentHeight - offset - height > PAGE_BOTTOM_PADDING);
+      // iOS reports a negative offset while the page is pulled down.
+      const hiddenHeight = contentHeight - Math.max(offset, 0) - height;
+      setIsOverflowing(height > 0 && hiddenHeight > PAGE_BOTTOM_PADDING);
     },
     revealLine(offset, height) {
       const scrollOffset = calculateScrollOffset({ offset, height }, viewportRef.current);

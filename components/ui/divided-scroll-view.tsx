@@ -33,7 +33,7 @@ export function DividedScrollView({
     metricsRef.current = { ...metricsRef.current, ...changes };
     const { offset, viewportHeight, contentHeight } = metricsRef.current;
     setHasContentAbove(offset > OFFSET_TOLERANCE);
-    setHasContentBelow(contentHeight - viewportHeight - offset > OFFSET_TOLERANCE);
+    setHasContentBelow(contentHeight - viewportHeight - Math.max(offset, 0) > OFFSET_TOLERANCE);
   }
 
   return (

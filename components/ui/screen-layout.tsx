@@ -42,6 +42,7 @@ export function ScreenLayout({
     // The keyboard covers the bottom inset, which the negative offset gives back.
     <KeyboardAvoidingView
       behavior="padding"
+      collapsable={false}
       aria-hidden={isCovered}
       keyboardVerticalOffset={contentBottomInset - insets.bottom}
       style={{ flex: 1, backgroundColor: backgroundColor ?? colors.background }}

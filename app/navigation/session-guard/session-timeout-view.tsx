@@ -9,6 +9,7 @@ import { ScreenHeader } from '@/components/ui/screen-header';
 import { ScreenLayout } from '@/components/ui/screen-layout';
 import { SpeakerButton } from '@/components/ui/speaker-button';
 import type { TimeoutReason } from '@/lib/domain/reading/session-timer';
+import { useAnnouncement } from '@/hooks/use-announcement';
 
 interface SessionTimeoutViewProps {
   pet: PetAppearance;
@@ -24,6 +25,8 @@ export function SessionTimeoutView({
   const { t } = useTranslation();
   const title = t(`reader.timeout.${reason}`);
   const message = t('reader.timeout.message');
+  const fullText = `${title}\n${message}`;
+  useAnnouncement(fullText);
 
   return (
     <ScreenLayout
@@ -32,7 +35,7 @@ export function SessionTimeoutView({
           <SpeakerButton
             // After idleTimeout the device is unattended.
             isPrompt={reason === 'backgroundTimeout'}
-            text={`${title}\n${message}`}
+            text={fullText}
             source="interface"
           />
         </ScreenHeader>

@@ -5,9 +5,12 @@ import { ILLUSTRATION_COLORS } from '@/components/illustrations/illustration-col
 import { repeatPathAcross, StrokePath } from '@/components/illustrations/svg-shapes';
 import type { AccessoryId } from '@/lib/domain/pet/shop-catalog';
 
+/** In room units. Fills the tallest window, which is an iPad's narrow Split View. */
+const WALL_HEIGHT = 1200;
+
 /** Tiles relativePath over the wall on a staggered grid with cells of step units. */
 function tilePath(relativePath: string, step: number, halfWidth: number): string {
-  return Array.from({ length: Math.ceil(1100 / step) }, (_, rowIndex) =>
+  return Array.from({ length: Math.ceil((2 * WALL_HEIGHT) / step) }, (_, rowIndex) =>
     repeatPathAcross(
       relativePath,
       -600 + ((rowIndex % 2) * step) / 2,
@@ -30,7 +33,10 @@ const DEFAULT_WALL: WallDesign = {
   day: ['#E6E3FF', '#DCD7FD'],
   night: ['#2B2760', '#322D6E'],
   renderPattern: (color, halfWidth) => (
-    <Path d={repeatPathAcross('h26v900h-26z', -793, -900, 52, halfWidth)} fill={color} />
+    <Path
+      d={repeatPathAcross(`h26v${WALL_HEIGHT}h-26z`, -793, -WALL_HEIGHT, 52, halfWidth)}
+      fill={color}
+    />
   ),
 };
 
@@ -116,7 +122,13 @@ export const RoomWall = memo(function RoomWall({
   const [backgroundColor, patternColor] = isNight ? design.night : design.day;
   return (
     <>
-      <Rect x={-halfWidth} y={-900} width={2 * halfWidth} height={900} fill={backgroundColor} />
+      <Rect
+        x={-halfWidth}
+        y={-WALL_HEIGHT}
+        width={2 * halfWidth}
+        height={WALL_HEIGHT}
+        fill={backgroundColor}
+      />
       {design.renderPattern(patternColor, halfWidth)}
     </>
   );

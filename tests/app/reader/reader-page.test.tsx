@@ -57,6 +57,16 @@ test('More scrolls a page that overflows', async () => {
   expect(scrollView.scrollTo).toHaveBeenLastCalledWith({ y: 390, animated: true });
 });
 
+test('pulling down a page that fits does not show More', async () => {
+  await openReader(PASSAGE);
+  const scrollView = await emitPageLayout({ height: 620, contentHeight: 600 });
+  await runAndFlush(() =>
+    scrollView.props.onScroll({ nativeEvent: { contentOffset: { y: -80 } } }),
+  );
+
+  expect(screen.getByLabelText('Next page')).toBeOnTheScreen();
+});
+
 test.each([
   [1200, 50],
   [500, 100],
