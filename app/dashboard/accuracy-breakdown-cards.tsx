@@ -20,11 +20,11 @@ function isBelowThreshold({ percentText, accuracy }: ResultDescription): boolean
 }
 
 function AccuracyBreakdownCard({
-  title,
+  dimension,
   dayCount,
   results,
 }: {
-  title: string;
+  dimension: 'skills' | 'categories';
   dayCount: number;
   results: ResultDescription[];
 }): ReactElement {
@@ -33,10 +33,13 @@ function AccuracyBreakdownCard({
   const lowScoreLabels = results.filter(isBelowThreshold).map(({ label }) => label);
 
   return (
-    <SectionCard title={title} subtitle={t('dashboard.lastDays', { dayCount })}>
+    <SectionCard
+      title={t(`dashboard.${dimension}.title`)}
+      subtitle={t('dashboard.lastDays', { dayCount })}
+    >
       <AppText variant="label">
         {lowScoreLabels.length === 0
-          ? t('dashboard.breakdown.noneBelowThreshold', { threshold })
+          ? t(`dashboard.breakdown.noneBelowThreshold.${dimension}`, { threshold })
           : t('dashboard.breakdown.someBelowThreshold', {
               threshold,
               labels: lowScoreLabels.join(', ').toLowerCase(),
@@ -77,11 +80,7 @@ export function SkillsCard({ period }: DashboardCardProps): ReactElement {
   const { t } = useTranslation();
   const results = describeSkillResults(t, useFormatters(), period.sessions);
   return (
-    <AccuracyBreakdownCard
-      title={t('dashboard.skills.title')}
-      dayCount={period.dates.length}
-      results={results}
-    />
+    <AccuracyBreakdownCard dimension="skills" dayCount={period.dates.length} results={results} />
   );
 }
 
@@ -90,7 +89,7 @@ export function CategoriesCard({ period }: DashboardCardProps): ReactElement {
   const results = describeCategoryResults(t, useFormatters(), period.sessions);
   return (
     <AccuracyBreakdownCard
-      title={t('dashboard.categories.title')}
+      dimension="categories"
       dayCount={period.dates.length}
       results={results}
     />

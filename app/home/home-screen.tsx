@@ -10,7 +10,6 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { HomeHeader } from '@/app/home/home-header';
 import { calculateRoomLayout, HEADER_PADDING } from '@/app/home/room-layout';
 import { RoomScene } from '@/app/home/room-scene';
-import { PurchaseReply } from '@/app/home/shop/purchase-reply';
 import { ShopHeader } from '@/app/home/shop/shop-header';
 import { ShopSheet } from '@/app/home/shop/shop-sheet';
 import { StatusPanel } from '@/app/home/status-panel';
@@ -100,7 +99,12 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
           style={{ paddingTop: insets.top + HEADER_PADDING }}
         >
           {isShopOpen ? (
-            <ShopHeader coins={child.profile.coins} onClose={closeShop} />
+            <ShopHeader
+              coins={child.profile.coins}
+              purchaseCount={purchaseCount}
+              replyMessage={reactions.message}
+              onClose={closeShop}
+            />
           ) : (
             <>
               <HomeHeader
@@ -172,14 +176,6 @@ function HomeContent({ child, navigation }: HomeContentProps): ReactElement {
           onPreview={setPreviewItem}
           onPurchase={handlePurchase}
           onClose={closeShop}
-        />
-      )}
-      {purchaseCount > 0 && (
-        <PurchaseReply
-          key={purchaseCount}
-          message={reactions.message}
-          sheetHeight={sheetHeight}
-          roomScale={layout.scale}
         />
       )}
     </View>

@@ -1,25 +1,20 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { type DimensionValue, View } from 'react-native';
 
 import { MAX_BUBBLE_FONT_SCALE } from '@/app/home/room-layout';
+import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
 import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
 import { useSpeech } from '@/hooks/use-speech';
 
-const TAIL_CLASS_NAMES = {
-  top: '-top-2 rounded-tl-sm border-l-2 border-t-2',
-  bottom: '-bottom-2 rounded-br-sm border-b-2 border-r-2',
-};
+const COMPACT_TEXT_STYLE = { fontSize: 17, lineHeight: 22 };
 
 interface SpeechBubbleProps {
   message: string;
-  maxWidth: number;
-  /** Lowers the default limit of MAX_BUBBLE_FONT_SCALE. */
-  maxFontScale?: number;
-  tailEdge?: keyof typeof TAIL_CLASS_NAMES;
-  /** Draws the bubble as high as its text. The touch target keeps its height. */
+  maxWidth: DimensionValue;
+  /** Fits two lines in the height of a header button. */
   isCompact?: boolean;
 }
 
@@ -32,8 +27,6 @@ function preventOrphanWord(text: string): string {
 export function SpeechBubble({
   message,
   maxWidth,
-  maxFontScale = MAX_BUBBLE_FONT_SCALE,
-  tailEdge = 'bottom',
   isCompact = false,
 }: SpeechBubbleProps): ReactElement {
   const { t } = useTranslation();
@@ -43,32 +36,26 @@ export function SpeechBubble({
     <Touchable
       accessibilityLabel={message}
       accessibilityLanguage="en-US"
-      accessibilityHint={t('common.speak')}
+      accessibilityHint={t('common.speak', ENGLISH_VOICE_OPTIONS)}
       onPress={() => startSpeech({ text: message })}
-      className="min-h-12 justify-end"
+      className={clsx(
+        'min-h-12 justify-center rounded-card border-2 border-primaryBorder bg-overlay',
+        isCompact ? 'px-2.5' : 'px-3.5 py-1',
+      )}
       style={{ maxWidth }}
     >
       <View
-        className={clsx(
-          'justify-center rounded-card border-2 border-primaryBorder bg-overlay px-3.5',
-          !isCompact && 'min-h-12 py-1',
-        )}
+        className="absolute -bottom-2 h-3.5 w-3.5 self-center rounded-br-sm border-b-2 border-r-2 border-primaryBorder bg-overlay"
+        style={{ transform: [{ rotate: '45deg' }] }}
+      />
+      <AppText
+        variant="readingSmallBold"
+        maxFontSizeMultiplier={MAX_BUBBLE_FONT_SCALE}
+        className="text-center"
+        style={isCompact && COMPACT_TEXT_STYLE}
       >
-        <View
-          className={clsx(
-            'absolute h-3.5 w-3.5 self-center border-primaryBorder bg-overlay',
-            TAIL_CLASS_NAMES[tailEdge],
-          )}
-          style={{ transform: [{ rotate: '45deg' }] }}
-        />
-        <AppText
-          variant="readingSmallBold"
-          maxFontSizeMultiplier={Math.min(maxFontScale, MAX_BUBBLE_FONT_SCALE)}
-          className="text-center"
-        >
-          {preventOrphanWord(message)}
-        </AppText>
-      </View>
+        {preventOrphanWord(message)}
+      </AppText>
     </Touchable>
   );
 }

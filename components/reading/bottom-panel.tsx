@@ -56,7 +56,7 @@ export function BottomPanel({
 
 const styles = StyleSheet.create({
   panel: {
-    maxHeight: '60%',
+    maxHeight: '63%',
     paddingTop: 16,
     // The negative margin moves the side borders off the screen.
     marginHorizontal: -2,

@@ -1,52 +1,25 @@
-import { clsx } from 'clsx';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import { BottomPanel } from '@/components/reading/bottom-panel';
 import { GraphemeRow } from '@/components/reading/grapheme-row';
-import { preventLigatures } from '@/components/reading/prevent-ligatures';
+import { estimateMinRowWidth, SyllableRow } from '@/components/reading/syllable-row';
 import { WordPicture } from '@/components/reading/word-picture';
 import { ActionButton } from '@/components/ui/action-button';
 import { AppText } from '@/components/ui/app-text';
 import { SpeakerButton } from '@/components/ui/speaker-button';
-import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
+import { layout } from '@/constants/theme';
+import { findWordPictureId } from '@/content/word-pictures';
 import { useBackHandler } from '@/hooks/use-back-handler';
+import { useContentWidth } from '@/hooks/use-content-width';
 import { useWindowSizeClass } from '@/hooks/use-window-size-class';
 import { getWordHelp } from '@/lib/domain/reading/word-help';
 import type { Passage } from '@/shared/api-types';
 import type { Token } from '@/shared/text/tokenizer';
 
-function SyllableRow({ syllables }: { syllables: string[] }): ReactElement {
-  const { t } = useTranslation();
-  const parts = syllables.join(', ');
-  const rowRef = useAccessibilityFocus<View>(parts);
-
-  return (
-    <View
-      ref={rowRef}
-      accessible
-      accessibilityLabel={t('reader.wordHelp.syllables', { parts })}
-      className="flex-1 flex-row flex-wrap gap-1.5"
-    >
-      {syllables.map((syllable, index) => (
-        <AppText
-          key={index}
-          variant="readingTitle"
-          color={index % 2 === 0 ? 'primaryText' : 'successText'}
-          className={clsx(
-            'rounded-control border px-3 py-2',
-            index % 2 === 0
-              ? 'border-primaryText bg-pastelViolet'
-              : 'border-successText bg-pastelGreen',
-          )}
-        >
-          {preventLigatures(syllable)}
-        </AppText>
-      ))}
-    </View>
-  );
-}
+const PICTURE_SIZE = 52;
+const GAP = 12;
 
 interface WordHelpSheetProps {
   passage: Passage;
@@ -68,6 +41,11 @@ export function WordHelpSheet({
     token,
   );
   const { isNarrow } = useWindowSizeClass();
+  const pictureId = vocabularyEntry?.pictureId ?? findWordPictureId(token.text);
+  const fullRowWidth = useContentWidth() - layout.minTouchTarget - GAP;
+  const sharedRowWidth = fullRowWidth - PICTURE_SIZE - GAP;
+  const hasPicture =
+    pictureId !== undefined && !isNarrow && estimateMinRowWidth(syllables) <= sharedRowWidth;
   useBackHandler(onClose);
 
   return (
@@ -82,11 +60,9 @@ export function WordHelpSheet({
         </>
       }
     >
-      <View className="flex-row items-center gap-3">
-        {!isNarrow && (
-          <WordPicture word={token.text} pictureId={vocabularyEntry?.pictureId} size={52} />
-        )}
-        <SyllableRow syllables={syllables} />
+      <View className="flex-row items-center" style={{ gap: GAP }}>
+        {hasPicture && <WordPicture word={token.text} pictureId={pictureId} size={PICTURE_SIZE} />}
+        <SyllableRow syllables={syllables} width={hasPicture ? sharedRowWidth : fullRowWidth} />
         <SpeakerButton
           isPrompt
           text={spokenText}

@@ -86,7 +86,10 @@ export const dashboard = {
   },
   breakdown: {
     someBelowThreshold: 'Hardest, at under {{threshold}}: {{labels}}.',
-    noneBelowThreshold: 'Every score is {{threshold}} or higher.',
+    noneBelowThreshold: {
+      skills: 'Each skill practiced is at {{threshold}} or higher.',
+      categories: 'Each kind of question is at {{threshold}} or higher.',
+    },
   },
   skills: { title: 'Quiz accuracy by skill', empty: 'Not practiced' },
   categories: {

@@ -52,7 +52,7 @@ export const documents = {
       },
       deletion: {
         heading: 'Deleting it',
-        body: 'Delete one child in Edit profile, or the whole account in Settings. Both erase the records from the server; backups may hold a copy until they expire. After deleting the account, uninstall Talekin from your other devices to remove their copies.',
+        body: 'Delete a child’s profile in Edit profile, or the whole account in Settings. Both erase the records from the server; backups may hold a copy until they expire. After deleting the account, uninstall Talekin from your other devices to remove their copies.',
       },
     },
   },

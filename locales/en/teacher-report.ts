@@ -15,5 +15,5 @@ export const teacherReport = {
     'Finished sessions:\u00A0{{sessionCount}} (rereads:\u00A0{{rereadCount}}, listened:\u00A0{{narratedCount}}).',
   notesTitle: 'How to read this',
   notes:
-    'Accuracy is the score on the quiz after each passage. Speed is timed by the child, with nobody listening, and doesn’t count very fast reads or stories read aloud by Talekin. In a reading check, the child reads aloud while a parent marks the errors.',
+    'Quiz accuracy is the score on the quiz after each passage. Speed is timed by the child, with nobody listening, and doesn’t count very fast reads or stories read aloud by Talekin. In a reading check, the child reads aloud while a parent marks the errors.',
 };

@@ -91,7 +91,10 @@ export const dashboard: Translation['dashboard'] = {
   },
   breakdown: {
     someBelowThreshold: 'Lo más difícil, con menos del {{threshold}}: {{labels}}.',
-    noneBelowThreshold: 'Ningún resultado baja del {{threshold}}.',
+    noneBelowThreshold: {
+      skills: 'Ninguna habilidad practicada baja del {{threshold}}.',
+      categories: 'Ningún tipo de pregunta baja del {{threshold}}.',
+    },
   },
   skills: { title: 'Aciertos por habilidad', empty: 'Sin practicar' },
   categories: {

@@ -2,7 +2,7 @@ import type { Translation } from '@/locales/translation';
 
 export const signIn: Translation['signIn'] = {
   tagline: 'Lee un cuento.\nHaz crecer a un amigo.',
-  emailTitle: 'Adultos, empiecen aquí',
+  emailTitle: 'Si eres adulto, empieza aquí',
   emailMessage: 'Tengas cuenta o no, te enviamos un código por correo. Sin contraseña.',
   emailLabel: 'Correo electrónico',
   emailPlaceholder: 'tu@example.com',

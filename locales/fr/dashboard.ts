@@ -94,7 +94,10 @@ export const dashboard: Translation['dashboard'] = {
   },
   breakdown: {
     someBelowThreshold: 'Le plus dur, à moins de {{threshold}}\u00A0: {{labels}}.',
-    noneBelowThreshold: 'Tous les scores atteignent au moins {{threshold}}.',
+    noneBelowThreshold: {
+      skills: 'Chaque compétence travaillée atteint au moins {{threshold}}.',
+      categories: 'Chaque type de question atteint au moins {{threshold}}.',
+    },
   },
   skills: { title: 'Score par compétence', empty: 'Aucune séance' },
   categories: {

@@ -24,7 +24,7 @@ export const library: Translation['library'] = {
   locked: 'S’ouvre demain',
   start: 'Lire',
   newPassage: 'Nouvelle histoire',
-  newPassageShort: 'Nouvelle',
+  newPassageShort: 'Créer',
   bundledPassages: 'Histoires incluses',
   offline: 'Pas d’Internet. Tu peux quand même lire celles-ci.',
   empty: {

@@ -147,16 +147,16 @@ async function openDashboard({ t, tapControl, passParentGate }: SceneContext): P
  * first one, the list may unmount a card at the edge of its window after mounting it.
  */
 async function tapCardControl({ page, tapControl }: SceneContext, label: string): Promise<void> {
-  const listHandle = await page.getByTestId('progress-list').elementHandle();
   await page.waitForFunction(
-    ({ list, controlLabel }) => {
+    (controlLabel) => {
+      const list = document.querySelector('[data-testid="progress-list"]');
       if (!list) return false;
       const previousOffset = list.scrollTop;
       list.scrollTop += list.clientHeight;
       const control = list.querySelector(`[aria-label="${CSS.escape(controlLabel)}"]`);
       return list.scrollTop === previousOffset && control !== null;
     },
-    { list: listHandle, controlLabel: label },
+    label,
     { polling: SCROLL_INTERVAL_MS },
   );
   await tapControl(label);

@@ -278,7 +278,13 @@ export const scenes: Scene[] = [
   }),
   createReadingScene(
     'results-harder-offer',
-    [startReading, advanceClock(100), finishReading, ...PASS_QUIZ],
+    [
+      startReading,
+      advanceClock(100),
+      finishReading,
+      ...PASS_QUIZ,
+      ({ page, t }) => page.getByText(t('results.harderOffer.title')).waitFor(),
+    ],
     {
       child: { createdAt: '2026-03-01T15:00:00.000Z' },
       sessions: [{}, {}, {}, {}],
