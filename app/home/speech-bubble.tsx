@@ -9,12 +9,12 @@ import { AppText } from '@/components/ui/app-text';
 import { Touchable } from '@/components/ui/touchable';
 import { useSpeech } from '@/hooks/use-speech';
 
-const COMPACT_TEXT_STYLE = { fontSize: 17, lineHeight: 22 };
+const COMPACT_TEXT_STYLE = { fontSize: 17, lineHeight: 23 };
 
 interface SpeechBubbleProps {
   message: string;
   maxWidth: DimensionValue;
-  /** Fits two lines in the height of a header button. */
+  /** Fits two lines in about the height of a header button. */
   isCompact?: boolean;
 }
 
