@@ -25,7 +25,7 @@ export function HeaderCounter({
     <View
       accessible
       accessibilityLabel={accessibilityLabel}
-      className="h-12 flex-row items-center gap-1.5 rounded-full bg-overlay pl-2.5 pr-3.5"
+      className="h-12 flex-row items-center gap-1.5 rounded-full bg-overlay pl-2 pr-3"
     >
       {icon}
       <AppText variant="bodyBold" maxFontSizeMultiplier={MAX_HEADER_FONT_SCALE}>

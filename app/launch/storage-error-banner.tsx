@@ -19,6 +19,7 @@ export function StorageErrorBanner(): ReactElement | null {
     // The negative margin takes back the bottom inset that the screen above also pads.
     <ContentColumn style={{ marginTop: -insets.bottom, paddingBottom: insets.bottom + 8 }}>
       <NoticeBanner
+        isPinned
         accent="warning"
         icon="content-save-alert"
         title={t('common.storageFailure.title')}

@@ -7,7 +7,7 @@ import soccerBall from '@iconify-icons/fluent-emoji-flat/soccer-ball';
 import worldMap from '@iconify-icons/fluent-emoji-flat/world-map';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { getPetAppearance } from '@/components/pet/pet-appearance';
 import { PetFigure } from '@/components/pet/pet-figure';
@@ -30,6 +30,9 @@ const TOPIC_PICTURES: [Topic, PictureData][] = [
   ['friends', balloon],
 ];
 
+/** The window width, divided by the font scale, at which a third of it fits each label. */
+const MIN_THREE_COLUMN_WIDTH = 300;
+
 interface TopicTileProps {
   label: string;
   onPress(): void;
@@ -37,6 +40,9 @@ interface TopicTileProps {
 }
 
 function TopicTile({ label, onPress, children }: TopicTileProps): ReactElement {
+  const { width, fontScale } = useWindowDimensions();
+  const hasThreeColumns = width / fontScale >= MIN_THREE_COLUMN_WIDTH;
+
   return (
     <RaisedTouchable
       accessibilityLabel={label}
@@ -44,7 +50,7 @@ function TopicTile({ label, onPress, children }: TopicTileProps): ReactElement {
       fillColor="surface"
       edgeColor="border"
       isOutlined
-      containerClassName="grow basis-[30%]"
+      containerClassName={hasThreeColumns ? 'grow basis-[30%]' : 'grow basis-[45%]'}
       className="items-center px-1 py-2"
     >
       <View className="min-h-14 justify-center">{children}</View>

@@ -35,7 +35,7 @@ export function WordSlots({ parts, placedCount }: WordSlotsProps): ReactElement 
           )}
         >
           {index < placedCount && (
-            <ReadingText variant="readingTitle" color="successText">
+            <ReadingText variant="readingTitle" color="successText" maxFontSizeMultiplier={1.3}>
               {preventLigatures(part)}
             </ReadingText>
           )}

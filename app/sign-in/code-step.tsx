@@ -43,7 +43,7 @@ export function CodeStep({ flow, resendAt, isResend, errorBanner }: CodeStepProp
         <AppText role="heading" variant="heading" maxFontSizeMultiplier={1.5}>
           {t('signIn.codeTitle')}
         </AppText>
-        <AppText variant="label" color="muted">
+        <AppText variant="label" color="muted" maxFontSizeMultiplier={1.6}>
           {t('signIn.codeMessage', { email: flow.email.trim() })}
         </AppText>
       </View>

@@ -81,6 +81,7 @@ export function ReportPreview({
         <>
           {hasSharingFailed && (
             <NoticeBanner
+              isPinned
               accent="error"
               icon="alert-circle-outline"
               message={t('teacherReport.shareFailed')}

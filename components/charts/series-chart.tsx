@@ -66,7 +66,8 @@ export function SeriesChart<Point extends ChartPoint>({
 }: SeriesChartProps<Point>): ReactElement {
   const { t } = useTranslation();
   const { colors } = useAppTheme();
-  const { fontScale } = useWindowDimensions();
+  // `pixelRatio` keys each Svg, because react-native-svg reads Android's display density only on mount.
+  const { fontScale, scale: pixelRatio } = useWindowDimensions();
   const width = useContentWidth() - CARD_INSET;
   const [selectedIndex, setSelectedIndex] = useState(-1);
 
@@ -124,7 +125,7 @@ export function SeriesChart<Point extends ChartPoint>({
           <AppText variant="caption" color="muted" className="mb-1">
             {valueAxisTitle}
           </AppText>
-          <Svg width={width} height={scale.height}>
+          <Svg key={pixelRatio} width={width} height={scale.height}>
             <ChartAxes
               scale={scale}
               valueLabels={valueLabels}
@@ -150,7 +151,7 @@ export function SeriesChart<Point extends ChartPoint>({
       </View>
       {referencePath !== '' && (
         <View className="flex-row items-center gap-2">
-          <Svg width={20} height={2}>
+          <Svg key={pixelRatio} width={20} height={2}>
             <Path d="M0,1H20" {...referenceStroke} />
           </Svg>
           <AppText variant="caption" color="muted" className="flex-1">

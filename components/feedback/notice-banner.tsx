@@ -7,6 +7,8 @@ import { TintedCard } from '@/components/ui/tinted-card';
 import type { Accent } from '@/constants/theme';
 import { useAnnouncement } from '@/hooks/use-announcement';
 
+const MAX_PINNED_FONT_SCALE = 1.2;
+
 interface NoticeBannerProps {
   accent: Accent;
   icon: IconName;
@@ -14,6 +16,8 @@ interface NoticeBannerProps {
   message: string;
   /** A control at the right end, such as an IconButton. */
   trailing?: ReactElement;
+  /** Limits the font scale. Set it outside a scroll view, where the banner displaces content. */
+  isPinned?: boolean;
 }
 
 /** An inline message about an outcome or a condition. Screen readers announce it. */
@@ -23,15 +27,23 @@ export function NoticeBanner({
   title,
   message,
   trailing,
+  isPinned = false,
 }: NoticeBannerProps): ReactElement {
   useAnnouncement(title ?? message);
+  const maxFontScale = isPinned ? MAX_PINNED_FONT_SCALE : undefined;
 
   return (
     <TintedCard accent={accent} role="alert" className="flex-row items-center gap-3 px-4 py-3">
       <Icon name={icon} color={`${accent}Text`} />
       <View className="flex-1">
-        {title !== undefined && <AppText variant="labelBold">{title}</AppText>}
-        <AppText variant="label">{message}</AppText>
+        {title !== undefined && (
+          <AppText variant="labelBold" maxFontSizeMultiplier={maxFontScale}>
+            {title}
+          </AppText>
+        )}
+        <AppText variant="label" maxFontSizeMultiplier={maxFontScale}>
+          {message}
+        </AppText>
       </View>
       {trailing}
     </TintedCard>

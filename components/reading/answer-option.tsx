@@ -52,7 +52,12 @@ function PositionMarker({
 }): ReactElement {
   const { colors } = useAppTheme();
   if (position === 0) {
-    return <View className="h-8 w-8 rounded-full border-2 border-dashed border-fieldBorder" />;
+    return (
+      <View
+        key="empty"
+        className="h-8 w-8 rounded-full border-2 border-dashed border-fieldBorder"
+      />
+    );
   }
   return (
     <View

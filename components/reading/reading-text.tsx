@@ -22,6 +22,6 @@ export function ReadingText(props: ReadingTextProps): ReactElement {
   const style = useScaledTextPreset(textPresets[props.variant], use(ReaderSettingsContext));
 
   return (
-    <AppText {...props} style={style} maxFontSizeMultiplier={getMaxFontScale(style.fontSize)} />
+    <AppText maxFontSizeMultiplier={getMaxFontScale(style.fontSize)} {...props} style={style} />
   );
 }

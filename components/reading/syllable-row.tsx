@@ -1,14 +1,14 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { preventLigatures } from '@/components/reading/prevent-ligatures';
-import { AppText, textPresets } from '@/components/ui/app-text';
+import { AppText, getMaxFontScale, textPresets } from '@/components/ui/app-text';
 import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
 import { clampNumber } from '@/lib/domain/clamp-number';
 
-const { fontSize: FONT_SIZE } = textPresets.readingTitle;
+const { fontSize: FONT_SIZE, lineHeight: LINE_HEIGHT } = textPresets.readingTitle;
 /** An upper estimate of a bold letter's mean advance width. */
 const LETTER_WIDTH = FONT_SIZE * 0.68;
 const CHIP_PADDING = 12;
@@ -34,12 +34,13 @@ interface SyllableRowProps {
 /** Shrinks the chips to fit `width`, because stacked syllables read as separate words. */
 export function SyllableRow({ syllables, width }: SyllableRowProps): ReactElement {
   const { t } = useTranslation();
+  const { fontScale } = useWindowDimensions();
   const parts = syllables.join(', ');
   const rowRef = useAccessibilityFocus<View>(parts);
   const scale = clampNumber(
     (width - syllables.length * CHIP_SPACING) / estimateScalableWidth(syllables),
     MIN_SCALE,
-    1,
+    Math.min(fontScale, getMaxFontScale(FONT_SIZE)),
   );
 
   return (
@@ -53,6 +54,7 @@ export function SyllableRow({ syllables, width }: SyllableRowProps): ReactElemen
         <AppText
           key={index}
           variant="readingTitle"
+          allowFontScaling={false}
           color={index % 2 === 0 ? 'primaryText' : 'successText'}
           className={clsx(
             'rounded-control border py-2',
@@ -60,7 +62,11 @@ export function SyllableRow({ syllables, width }: SyllableRowProps): ReactElemen
               ? 'border-primaryText bg-pastelViolet'
               : 'border-successText bg-pastelGreen',
           )}
-          style={{ fontSize: FONT_SIZE * scale, paddingHorizontal: CHIP_PADDING * scale }}
+          style={{
+            fontSize: FONT_SIZE * scale,
+            lineHeight: LINE_HEIGHT * Math.max(scale, 1),
+            paddingHorizontal: CHIP_PADDING * scale,
+          }}
         >
           {preventLigatures(syllable)}
         </AppText>

@@ -27,7 +27,14 @@ interface AppSheetProps {
 
 function SheetBackdrop(props: BottomSheetBackdropProps): ReactElement {
   return (
-    <BottomSheetBackdrop {...props} accessible={false} appearsOnIndex={0} disappearsOnIndex={-1} />
+    <View aria-hidden pointerEvents="box-none" className="absolute inset-0">
+      <BottomSheetBackdrop
+        {...props}
+        accessible={false}
+        appearsOnIndex={0}
+        disappearsOnIndex={-1}
+      />
+    </View>
   );
 }
 
@@ -67,6 +74,9 @@ export function AppSheet({
       <BottomSheet
         // By default the sheet is one accessibility element, which hides its controls from VoiceOver.
         accessible={false}
+        // TalkBack would still stop on the default label and role.
+        accessibilityLabel={null}
+        accessibilityRole={null}
         enablePanDownToClose
         enableDynamicSizing={height === undefined}
         snapPoints={snapPoints}

@@ -93,7 +93,13 @@ function FieldError({ message }: { message: string }): ReactElement {
   return (
     <View className="flex-row gap-1.5">
       <Icon name="alert-circle" size={20} color="errorText" />
-      <AppText role="alert" variant="label" color="errorText" className="flex-1">
+      <AppText
+        role="alert"
+        variant="label"
+        color="errorText"
+        maxFontSizeMultiplier={1.6}
+        className="flex-1"
+      >
         {message}
       </AppText>
     </View>

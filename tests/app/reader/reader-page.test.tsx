@@ -318,8 +318,6 @@ describe('accessibility', () => {
     await openReader(PASSAGE);
     await tapControl('Reading comfort');
 
-    expect(
-      screen.queryAllByLabelText(/^Bottom sheet/i).filter(({ props }) => props.accessible),
-    ).toHaveLength(0);
+    expect(screen.queryAllByLabelText(/^Bottom sheet/i)).toHaveLength(0);
   });
 });
