@@ -59,11 +59,11 @@ export function LevelDescriptionCard({ child }: DashboardCardProps): ReactElemen
         text={t('common.units.wpm', { count: getTargetWpm(level) })}
       />
       {sampleSentence !== undefined && (
-        <View accessible className="rounded-control border border-border bg-background px-4 py-3">
+        <View className="rounded-control border border-border bg-background px-4 py-3">
           <AppText variant="caption" color="muted">
             {t('dashboard.level.sampleLabel')}
           </AppText>
-          <AppText variant="readingSmall" maxFontSizeMultiplier={1.5}>
+          <AppText variant="readingSmall" accessibilityLanguage="en-US" maxFontSizeMultiplier={1.5}>
             {sampleSentence}
           </AppText>
         </View>

@@ -110,7 +110,7 @@ export function AssessmentRun({
     <ScreenLayout header={header} footer={footer}>
       {/* Hidden while paused, so that the child cannot read ahead; mounted, to keep its offset. */}
       <View className="gap-2" style={{ opacity: isRunning || isReview ? 1 : 0 }}>
-        <AppText variant="label" color="muted">
+        <AppText variant="label" color="muted" accessibilityLanguage="en-US">
           {passage.title}
         </AppText>
         {isRunning && <WakeLock />}

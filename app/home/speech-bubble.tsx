@@ -54,7 +54,7 @@ export function SpeechBubble({
         className="text-center"
         style={isCompact && COMPACT_TEXT_STYLE}
       >
-        {preventOrphanWord(message)}
+        {isCompact ? message : preventOrphanWord(message)}
       </AppText>
     </Touchable>
   );

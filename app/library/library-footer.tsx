@@ -3,12 +3,15 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
 
+import { CollapsibleButton } from '@/components/reading/collapsible-button';
 import { ActionButton } from '@/components/ui/action-button';
 import { GuardedButton, type GuardedButtonProps } from '@/components/ui/guarded-button';
 
 /** The window width, divided by the font scale, that fits both buttons in one row. */
 const MIN_ROW_WIDTH = 320;
-/** The same measure for a row in which both buttons have an icon. */
+/** The same measure for a row in which both buttons have a label. */
+const MIN_TWO_LABEL_ROW_WIDTH = 350;
+/** The same measure for a row in which both buttons have a label and an icon. */
 const MIN_TWO_ICON_ROW_WIDTH = 390;
 
 interface LibraryFooterProps {
@@ -28,20 +31,27 @@ export function LibraryFooter({
   const isRow = width / fontScale >= MIN_ROW_WIDTH;
   const size = mainAction ? 'small' : 'large';
   const isSharedRow = isRow && mainAction !== undefined;
+  const requestProps = {
+    icon: isOnline ? 'creation' : 'wifi-off',
+    isDisabled: !isOnline,
+    onPress: onRequestPassage,
+  } as const;
 
   return (
     <View className={isRow ? 'flex-row gap-2' : 'gap-2'}>
-      <ActionButton
-        label={t(isSharedRow ? 'library.newPassageShort' : 'library.newPassage')}
-        accessibilityLabel={t('library.newPassage')}
-        isCompact={isSharedRow && width / fontScale < MIN_TWO_ICON_ROW_WIDTH}
-        icon={isOnline ? 'creation' : 'wifi-off'}
-        variant={mainAction ? 'outlined' : 'primary'}
-        size={size}
-        isDisabled={!isOnline}
-        className={clsx(isRow && 'min-h-[60px] shrink grow')}
-        onPress={onRequestPassage}
-      />
+      {isSharedRow && width / fontScale < MIN_TWO_LABEL_ROW_WIDTH ? (
+        <CollapsibleButton isIconOnly label={t('library.newPassage')} {...requestProps} />
+      ) : (
+        <ActionButton
+          label={t(isSharedRow ? 'library.newPassageShort' : 'library.newPassage')}
+          accessibilityLabel={t('library.newPassage')}
+          isCompact={isSharedRow && width / fontScale < MIN_TWO_ICON_ROW_WIDTH}
+          variant={mainAction ? 'outlined' : 'primary'}
+          size={size}
+          className={clsx(isRow && 'min-h-[60px] shrink grow')}
+          {...requestProps}
+        />
+      )}
       {mainAction && (
         <GuardedButton size={size} className={clsx(isRow && 'grow-[5]')} {...mainAction} />
       )}

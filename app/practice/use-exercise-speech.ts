@@ -2,6 +2,7 @@ import { use, useCallback, useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { AutoSpeechContext } from '@/hooks/use-auto-speech';
+import { useServices } from '@/hooks/use-services';
 import { useSpeech } from '@/hooks/use-speech';
 import type { Exercise } from '@/lib/domain/words/practice-round';
 
@@ -15,6 +16,7 @@ interface ExerciseSpeech {
 export function useExerciseSpeech(exercise: Exercise, missCount: number): ExerciseSpeech {
   const { t } = useTranslation();
   const { startSpeech } = useSpeech();
+  const { screenReader } = useServices();
   const isAutoSpeechEnabled = use(AutoSpeechContext);
   const [hasSpeechFailed, setHasSpeechFailed] = useState(false);
 
@@ -28,7 +30,7 @@ export function useExerciseSpeech(exercise: Exercise, missCount: number): Exerci
   }, [exercise.word, startSpeech]);
 
   const speakIntroduction = useEffectEvent(() => {
-    if (!isAutoSpeechEnabled) return speakWord();
+    if (!isAutoSpeechEnabled || screenReader.isEnabled()) return speakWord();
     startSpeech({
       text: t(`practice.prompts.${exercise.kind}`),
       language: t('common.voiceLanguage'),

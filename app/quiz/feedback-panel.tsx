@@ -80,7 +80,15 @@ export function FeedbackPanel({
           accessibilityLabel={t('quiz.speakEvidence')}
         />
       </View>
-      {!isCorrect && isChoice && <ReadingText variant="readingSmallBold">{correction}</ReadingText>}
+      {!isCorrect && isChoice && (
+        <ReadingText
+          variant="readingSmallBold"
+          accessibilityLabel={correctAnswer}
+          accessibilityLanguage="en-US"
+        >
+          {correction}
+        </ReadingText>
+      )}
       {hasEvidence && <EvidenceCard evidence={question.evidence} />}
     </BottomPanel>
   );

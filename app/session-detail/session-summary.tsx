@@ -29,7 +29,7 @@ export function SessionSummary({ session }: { session: SessionRecord }): ReactEl
       <View className="flex-row items-center gap-2.5 pb-1">
         <SessionThumbnail passageId={session.passageId} size={thumbnailSize} />
         <View className="flex-1 gap-0.5">
-          <AppText role="heading" variant="subheading">
+          <AppText role="heading" variant="subheading" accessibilityLanguage="en-US">
             {session.passageTitle}
           </AppText>
           <AppText variant="caption" color="muted">

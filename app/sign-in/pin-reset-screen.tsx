@@ -38,7 +38,10 @@ function MascotWithKey({ height }: { height: number }): ReactElement {
 export function PinResetScreen({ navigation }: RootScreenProps<'PinReset'>): ReactElement {
   const { t } = useTranslation();
   const accountEmail = useAuthStore((state) => state.account?.email);
-  const flow = useSignIn(accountEmail ?? '', navigation.goBack);
+  const flow = useSignIn(accountEmail ?? '', () => {
+    // The response can arrive after the parent has left this screen.
+    if (navigation.isFocused()) navigation.goBack();
+  });
 
   return (
     <SignInForm

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
 import { preventLigatures } from '@/components/reading/prevent-ligatures';
+import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
 import { AppText } from '@/components/ui/app-text';
 import { Tag } from '@/components/ui/tag';
 
@@ -47,7 +48,11 @@ export function GraphemeRow({ graphemes, silentEIndex }: GraphemeRowProps): Reac
   return (
     <View
       accessible
-      accessibilityLabel={t('reader.wordHelp.graphemes', { parts: labelParts.join(', ') })}
+      accessibilityLabel={t('reader.wordHelp.graphemes', {
+        parts: labelParts.join(', '),
+        ...ENGLISH_VOICE_OPTIONS,
+      })}
+      accessibilityLanguage="en-US"
       className="flex-row flex-wrap items-center justify-center gap-x-2 rounded-control border border-border bg-surface px-2 py-1.5"
     >
       {silentEIndex < 0 ? (

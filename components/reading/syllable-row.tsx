@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
 
+import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
 import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { AppText, getMaxFontScale, textPresets } from '@/components/ui/app-text';
 import { useAccessibilityFocus } from '@/hooks/use-accessibility-focus';
@@ -47,7 +48,8 @@ export function SyllableRow({ syllables, width }: SyllableRowProps): ReactElemen
     <View
       ref={rowRef}
       accessible
-      accessibilityLabel={t('reader.wordHelp.syllables', { parts })}
+      accessibilityLabel={t('reader.wordHelp.syllables', { parts, ...ENGLISH_VOICE_OPTIONS })}
+      accessibilityLanguage="en-US"
       className="flex-1 flex-row flex-wrap gap-1.5"
     >
       {syllables.map((syllable, index) => (

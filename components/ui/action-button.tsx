@@ -8,7 +8,7 @@ import { RaisedTouchable } from '@/components/ui/raised-touchable';
 import type { RaisedColors } from '@/constants/theme';
 import { useAppTheme } from '@/hooks/use-app-theme';
 
-const VARIANT_COLORS = {
+export const VARIANT_COLORS = {
   primary: { fill: 'primary', edge: 'primaryEdge', content: 'onFill' },
   outlined: { fill: 'overlay', edge: 'primaryBorder', content: 'primaryText' },
   success: { fill: 'successFill', edge: 'successEdge', content: 'onFill' },
@@ -16,7 +16,7 @@ const VARIANT_COLORS = {
   destructive: { fill: 'errorFill', edge: 'errorEdge', content: 'onFill' },
 } satisfies Record<string, RaisedColors>;
 
-const DISABLED_COLORS: RaisedColors = { fill: 'border', edge: 'border', content: 'muted' };
+export const DISABLED_COLORS: RaisedColors = { fill: 'border', edge: 'border', content: 'muted' };
 
 // A footer does not scroll, so a larger label would leave the content almost no height.
 const MAX_LABEL_FONT_SCALE = 1.4;

@@ -106,16 +106,16 @@ export const SPEECH_LINES: Record<SpeechTopic, Record<number, readonly string[]>
   food: {
     1: ['I had a lot!', 'It was a hit!'],
     3: ['Yum! Thank you!', 'That hit the spot!'],
-    8: ['What a feast! Thank you!', 'That was so yummy!'],
+    8: ['What a feast!', 'That was so yummy!'],
   },
   groom: {
     1: ['I had a dip!', 'I am tip top!'],
-    3: ['Splish, splash! Thanks!', 'Now I smell fresh!'],
+    3: ['Splish, splash!', 'Now I smell fresh!'],
     8: ['I feel squeaky clean!', 'Look at me sparkle!'],
   },
   accessory: {
     1: ['Is it for me? Yes!', 'I dig it!'],
-    3: ['What a gift! Thank you!', 'Check this out!'],
+    3: ['What a gift!', 'Check this out!'],
     8: ['This is just my style!', 'I love it! Great pick!'],
   },
 };
