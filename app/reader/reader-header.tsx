@@ -10,8 +10,6 @@ import { useReadingStore } from '@/hooks/use-stores';
 interface ReaderHeaderProps {
   pageIndex: number;
   pageCount: number;
-  /** The last line of the last page is visible. */
-  isAtEnd: boolean;
   /** Speaks the instructions on mount, if the child has automatic speech. */
   hasSpokenPrompt: boolean;
   onOpenSettings(): void;
@@ -49,7 +47,6 @@ const HeaderButtons = memo(function HeaderButtons({
 export const ReaderHeader = memo(function ReaderHeader({
   pageIndex,
   pageCount,
-  isAtEnd,
   hasSpokenPrompt,
   onOpenSettings,
   onExit,
@@ -62,7 +59,8 @@ export const ReaderHeader = memo(function ReaderHeader({
       onBack={onExit}
       title={
         <ProgressBar
-          progress={isAtEnd ? 1 : (pageIndex + 1) / (pageCount + 1)}
+          // The quiz is the last step.
+          progress={(pageIndex + 1) / (pageCount + 1)}
           accessibilityLabel={t('reader.pageProgress', { number: pageIndex + 1, total: pageCount })}
         />
       }

@@ -106,7 +106,6 @@ export function ReadingView({ session, onExit }: SessionViewProps): ReactElement
         header={
           <ReaderHeader
             {...pagination}
-            isAtEnd={deferredPageIndex === pages.length - 1 && !hasTextBelow}
             hasSpokenPrompt={hasSpokenPrompt}
             onOpenSettings={openSettings}
             onExit={onExit}

@@ -67,16 +67,13 @@ test('pulling down a page that fits does not show More', async () => {
   expect(screen.getByLabelText('Next page')).toBeOnTheScreen();
 });
 
-test.each([
-  [1200, 50],
-  [500, 100],
-])(
-  'a last page with a content height of %d has a progress of %d',
-  async (contentHeight, expectedPercent) => {
+test.each([500, 1200])(
+  'a single page with a content height of %d has a progress of 50',
+  async (contentHeight) => {
     await openReader(buildPassage({ body: FIRST_PARAGRAPH }));
     await emitPageLayout({ height: 600, contentHeight });
 
-    expect(screen.getByLabelText('Page 1 of 1')).toHaveAccessibilityValue({ now: expectedPercent });
+    expect(screen.getByLabelText('Page 1 of 1')).toHaveAccessibilityValue({ now: 50 });
   },
 );
 
