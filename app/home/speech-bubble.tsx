@@ -40,7 +40,7 @@ export function SpeechBubble({
       onPress={() => startSpeech({ text: message })}
       className={clsx(
         'min-h-12 justify-center rounded-card border-2 border-primaryBorder bg-overlay',
-        isCompact ? 'px-2.5' : 'px-3.5 py-1',
+        isCompact ? 'px-2.5 py-0.5' : 'px-3.5 py-1',
       )}
       style={{ maxWidth }}
     >

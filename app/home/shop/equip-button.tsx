@@ -18,7 +18,7 @@ export function EquipButton({ item, isEquipped, onPress }: EquipButtonProps): Re
     <ActionButton
       size="small"
       variant={isEquipped ? 'outlined' : 'primary'}
-      icon={isEquipped ? undefined : 'check'}
+      icon={isEquipped ? undefined : 'hanger'}
       label={t(`shop.${operation}`)}
       accessibilityLabel={t(`shop.${operation}Item`, { itemName: t(`shop.items.${item.id}`) })}
       onPress={onPress}
