@@ -82,6 +82,9 @@ async function openPage(
   page.on('console', (message) => {
     if (message.type() === 'error') console.error(`console error: ${message.text().slice(0, 300)}`);
   });
+  // Headless Chromium can withhold idle callbacks on a still page, which stalls the lists of
+  // react-native-web. Without the function they use a timer, as on the phone.
+  await page.addInitScript('delete window.requestIdleCallback');
   if (hasFakeClock) await page.clock.install();
   await page.goto(url, { timeout: 300_000 });
   page.setDefaultTimeout(15_000);
