@@ -2,7 +2,6 @@ import { use, useCallback, useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { AutoSpeechContext } from '@/hooks/use-auto-speech';
-import { useServices } from '@/hooks/use-services';
 import { useSpeech } from '@/hooks/use-speech';
 import type { Exercise } from '@/lib/domain/words/practice-round';
 
@@ -16,7 +15,6 @@ interface ExerciseSpeech {
 export function useExerciseSpeech(exercise: Exercise, missCount: number): ExerciseSpeech {
   const { t } = useTranslation();
   const { startSpeech } = useSpeech();
-  const { screenReader } = useServices();
   const isAutoSpeechEnabled = use(AutoSpeechContext);
   const [hasSpeechFailed, setHasSpeechFailed] = useState(false);
 
@@ -30,7 +28,7 @@ export function useExerciseSpeech(exercise: Exercise, missCount: number): Exerci
   }, [exercise.word, startSpeech]);
 
   const speakIntroduction = useEffectEvent(() => {
-    if (!isAutoSpeechEnabled || screenReader.isEnabled()) return speakWord();
+    if (!isAutoSpeechEnabled) return speakWord();
     startSpeech({
       text: t(`practice.prompts.${exercise.kind}`),
       language: t('common.voiceLanguage'),

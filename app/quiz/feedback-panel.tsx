@@ -4,6 +4,7 @@ import { View } from 'react-native';
 
 import { EvidenceCard } from '@/app/quiz/evidence-card';
 import { BottomPanel } from '@/components/reading/bottom-panel';
+import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
 import { ReadingText } from '@/components/reading/reading-text';
 import { AppText } from '@/components/ui/app-text';
 import { FocusedHeading } from '@/components/ui/focused-heading';
@@ -29,10 +30,13 @@ export function FeedbackPanel({
 }: FeedbackPanelProps): ReactElement {
   const { t } = useTranslation();
   const accent = isCorrect ? 'success' : 'warning';
-  const title = t(`quiz.feedback.${isCorrect ? 'correct' : question.kind}`);
+  const titleKey = `quiz.feedback.${isCorrect ? 'correct' : question.kind}` as const;
+  const title = t(titleKey);
   const correctAnswer = question.correct.map((index) => question.options[index]).join('\n');
   const evidenceText = question.evidence.map(({ sentence }) => sentence).join('\n');
-  const correction = isCorrect ? '' : `${t('quiz.feedback.answer')} ${correctAnswer}`;
+  const correction = `${t('quiz.feedback.answer')} ${correctAnswer}`;
+  const titleLabel = t(titleKey, ENGLISH_VOICE_OPTIONS);
+  const correctionLabel = `${t('quiz.feedback.answer', ENGLISH_VOICE_OPTIONS)} ${correctAnswer}`;
   const isChoice = question.kind === 'choice';
   const correctionParts: SpeechPart[] = [
     ...(isChoice ? [{ text: t('quiz.feedback.answer'), source: 'interface' } as const] : []),
@@ -64,7 +68,8 @@ export function FeedbackPanel({
           color={`${accent}Text`}
         />
         <FocusedHeading
-          accessibilityLabel={isCorrect ? title : `${title} ${correction}`}
+          accessibilityLabel={isCorrect ? titleLabel : `${titleLabel} ${correctionLabel}`}
+          accessibilityLanguage="en-US"
           className="flex-1"
         >
           <AppText variant="subheading" color={`${accent}Text`} maxFontSizeMultiplier={1.3}>
@@ -83,7 +88,7 @@ export function FeedbackPanel({
       {!isCorrect && isChoice && (
         <ReadingText
           variant="readingSmallBold"
-          accessibilityLabel={correctAnswer}
+          accessibilityLabel={correctionLabel}
           accessibilityLanguage="en-US"
         >
           {correction}

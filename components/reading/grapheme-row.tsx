@@ -40,9 +40,8 @@ function LinkedGraphemes({ graphemes, silentEIndex }: GraphemeRowProps): ReactEl
 
 export function GraphemeRow({ graphemes, silentEIndex }: GraphemeRowProps): ReactElement {
   const { t } = useTranslation();
-  const silentELabel = t('reader.wordHelp.silentE');
   const labelParts = graphemes.map((grapheme, index) =>
-    index === silentEIndex ? silentELabel : grapheme,
+    index === silentEIndex ? t('reader.wordHelp.silentE', ENGLISH_VOICE_OPTIONS) : grapheme,
   );
 
   return (
@@ -62,7 +61,7 @@ export function GraphemeRow({ graphemes, silentEIndex }: GraphemeRowProps): Reac
       ) : (
         <>
           <LinkedGraphemes graphemes={graphemes} silentEIndex={silentEIndex} />
-          <Tag label={silentELabel} icon="volume-off" accent="primary" />
+          <Tag label={t('reader.wordHelp.silentE')} icon="volume-off" accent="primary" />
         </>
       )}
     </View>

@@ -112,21 +112,15 @@ const focusNextLine = tapLabel((t) => t('reader.showMore'));
 const goToNextQuestion = tapLabel((t) => t('common.next'));
 const finishQuiz = tapLabel((t) => t('quiz.finish'));
 
-async function tapPageButton(context: SceneContext, label: string): Promise<void> {
-  // A browser measures the page after mount, which relabels the button and restarts its guard.
-  await context.page.evaluate(() => new Promise((resolve) => requestIdleCallback(resolve)));
-  await tapAtPageEnd(context, label);
-}
-
 const turnPage: PassageStep = async (context) => {
-  await tapPageButton(context, context.t('reader.nextPage'));
+  await tapAtPageEnd(context, context.t('reader.nextPage'));
   await context.page.getByLabel(context.t('reader.previousPage')).waitFor();
 };
 
 const finishReading: PassageStep = async (context, passage) => {
   const pageCount = paginateText(passage.body).length;
   for (let pageIndex = 1; pageIndex < pageCount; pageIndex += 1) await turnPage(context, passage);
-  await tapPageButton(context, context.t('common.done'));
+  await tapAtPageEnd(context, context.t('common.done'));
 };
 
 const tapDistinctWords: PassageStep = async ({ page, t, tapText }, passage) => {
