@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { ENGLISH_VOICE_OPTIONS } from '@/components/reading/english-voice-options';
+import { preventLigatures } from '@/components/reading/prevent-ligatures';
 import { AppText } from '@/components/ui/app-text';
 import { Tag } from '@/components/ui/tag';
 
